@@ -1,6 +1,6 @@
 import type { BookedSession, Booking } from './api/bookings.ts';
-import { isLive } from './bookingRules.ts';
-import { eligibleInPayingOrder, type Usable } from './entitlements.ts';
+import { holdsSpot } from './bookingRules.ts';
+import { eligibleInPayingOrder, type EntitlementFacts } from './entitlements.ts';
 import { gymDateAt, HOUR, MINUTE } from './gymTime.ts';
 
 const BOOKING_ADMITS_BEFORE = 3 * HOUR;
@@ -10,7 +10,7 @@ export type DoorBooking = Pick<Booking, 'id' | 'status' | 'admittedAt'> & {
   session: Pick<BookedSession, 'startsAt' | 'endsAt'>;
 };
 
-export interface AtTheDoor<B, E> {
+export interface AdmissionInput<B, E> {
   now: number;
   timeZone: string;
   bookings: readonly B[];
@@ -33,14 +33,14 @@ export type Admission<B, E> =
 const startOf = (booking: DoorBooking) => Date.parse(booking.session.startsAt);
 
 /** What the door does with a member who has proved who they are. The app shows the same decision. */
-export function decideAdmission<B extends DoorBooking, E extends Usable>(
-  door: AtTheDoor<B, E>,
+export function decideAdmission<B extends DoorBooking, E extends EntitlementFacts>(
+  door: AdmissionInput<B, E>,
 ): Admission<B, E> {
   const { now, timeZone, passbackUntil = 0, freeReentryUntil = 0 } = door;
   if (now < passbackUntil) return { outcome: 'just_entered', admitsFrom: passbackUntil };
 
   const live = door.bookings
-    .filter(booking => isLive(booking) && now <= Date.parse(booking.session.endsAt))
+    .filter(booking => holdsSpot(booking) && now <= Date.parse(booking.session.endsAt))
     .sort((a, b) => startOf(a) - startOf(b));
   const attends = live.filter(
     booking => booking.status === 'confirmed' && Math.abs(startOf(booking) - now) <= ATTENDANCE_MARGIN,

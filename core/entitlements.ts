@@ -2,7 +2,7 @@ import type { ActivityKind, GymDate, Product } from './api/catalog.ts';
 import type { Entitlement, EntitlementStatus } from './api/shop.ts';
 import { addDays } from './gymTime.ts';
 
-export type Usable = Pick<
+export type EntitlementFacts = Pick<
   Entitlement,
   'id' | 'status' | 'startsAt' | 'endsAt' | 'entriesLeft' | 'activityKinds' | 'createdAt'
 >;
@@ -16,7 +16,7 @@ export function statusOn(
   return entitlement.status !== 'cancelled' && entitlement.endsAt < today ? 'expired' : entitlement.status;
 }
 
-export function isEligible(entitlement: Usable, kind: ActivityKind, date: GymDate): boolean {
+export function isEligible(entitlement: EntitlementFacts, kind: ActivityKind, date: GymDate): boolean {
   return (
     entitlement.status === 'active' &&
     entitlement.startsAt <= date &&
@@ -29,7 +29,7 @@ export function isEligible(entitlement: Usable, kind: ActivityKind, date: GymDat
 const compare = (a: string, b: string) => Number(a > b) - Number(a < b);
 
 /** The eligible entitlements in the order that they pay: unlimited, soonest to expire, oldest. */
-export function eligibleInPayingOrder<T extends Usable>(
+export function eligibleInPayingOrder<T extends EntitlementFacts>(
   entitlements: readonly T[],
   kind: ActivityKind,
   date: GymDate,

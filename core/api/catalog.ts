@@ -18,7 +18,7 @@ export type SessionStatus = (typeof SESSION_STATUSES)[number];
 export const PAYMENT_MODES = ['desk', 'test'] as const;
 export type PaymentMode = (typeof PAYMENT_MODES)[number];
 
-export interface Gym {
+export interface GymInfo {
   name: string;
   timeZone: string;
   payments: PaymentMode;

@@ -33,10 +33,16 @@ export interface ProfileChanges {
   topics?: Partial<Record<Topic, boolean>>;
 }
 
-export interface AccessSecret {
+/** What an open app polls. It holds no secret. */
+export interface AccessStatus {
+  serverTime: Instant;
+  /** Changes whenever the secret does, so the app knows when to fetch it again. */
+  secretVersion: string;
+}
+
+export interface AccessSecret extends AccessStatus {
   userId: string;
   /** Base32, without padding. */
   secret: string;
   issuedAt: Instant;
-  serverTime: Instant;
 }

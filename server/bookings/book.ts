@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 import type { Booking } from '../../core/api/bookings.ts';
-import { bookingObstacle } from '../../core/bookingRules.ts';
+import { whyNotBookable } from '../../core/bookingRules.ts';
 import { afterSpending, isEligible } from '../../core/entitlements.ts';
 import { gymDateAt } from '../../core/gymTime.ts';
 import { prepared } from '../db/prepared.ts';
@@ -12,7 +12,7 @@ import { newId } from '../ids.ts';
 import { lockCaller, type Caller } from '../members/tokens.ts';
 import { found, Refusal } from '../refusal.ts';
 import { detailsOf, findSession, markScheduleChanged, toSession } from '../schedule/sessions.ts';
-import { changeBalance, ownEntitlement, toUsable } from '../shop/entitlements.ts';
+import { changeBalance, ownEntitlement, toEntitlementFacts } from '../shop/entitlements.ts';
 import { ownBooking, toBooking } from './bookings.ts';
 
 export interface BookingRequest {
@@ -66,9 +66,15 @@ async function createBooking(gym: Gym, tx: Db, memberId: string, request: Bookin
   if ((await selectHeld(tx, { sessionId, memberId })).length > 0) {
     throw new Refusal('already_booked', 'You have already booked this session.');
   }
-  const obstacle = bookingObstacle(toSession(session), now);
+  const obstacle = whyNotBookable(toSession(session), now);
   if (obstacle) throw new Refusal(obstacle, OBSTACLES[obstacle]);
-  if (!isEligible(toUsable(entitlement), session.kind, gymDateAt(session.startsAt, gym.config.timeZone))) {
+  if (
+    !isEligible(
+      toEntitlementFacts(entitlement),
+      session.kind,
+      gymDateAt(session.startsAt, gym.config.timeZone),
+    )
+  ) {
     throw new Refusal('not_eligible', 'This entitlement does not cover this session.');
   }
 

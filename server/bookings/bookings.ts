@@ -23,7 +23,7 @@ export type DescribedBooking = InferResult<ReturnType<typeof described>>[number]
 const instantOrNull = (time: number | null) => (time === null ? null : toInstant(time));
 
 /** The part of a booking that the shared rules read. */
-export function toTimedBooking(row: Row<'bookings'>) {
+export function toBookingFacts(row: Row<'bookings'>) {
   return {
     id: row.id,
     entitlementId: row.entitlementId,
@@ -35,7 +35,7 @@ export function toTimedBooking(row: Row<'bookings'>) {
 }
 
 export function toBooking(row: DescribedBooking): Booking {
-  const { id, entitlementId, status, admittedAt, sessionMoved, session } = toTimedBooking(row);
+  const { id, entitlementId, status, admittedAt, sessionMoved, session } = toBookingFacts(row);
   const { activityName, level, coachName, area } = row;
   return {
     id,
@@ -81,7 +81,7 @@ const selectBefore = prepared(
 export async function upcomingBookings(gym: Gym, db: Db, memberId: string): Promise<DescribedBooking[]> {
   const now = gym.now();
   const recent = await selectSince(db, { memberId, since: now - LONGEST_SESSION });
-  return recent.filter(row => isUpcoming(toTimedBooking(row), now)).reverse();
+  return recent.filter(row => isUpcoming(toBookingFacts(row), now)).reverse();
 }
 
 /** Latest start first: all that have not ended and one page of the past, or the page before a booking or an instant. */

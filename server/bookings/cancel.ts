@@ -10,7 +10,7 @@ import { lockCaller, type Caller } from '../members/tokens.ts';
 import { Refusal } from '../refusal.ts';
 import { markScheduleChanged } from '../schedule/sessions.ts';
 import { changeBalance, ownEntitlement } from '../shop/entitlements.ts';
-import { ownBooking, toBooking, toTimedBooking } from './bookings.ts';
+import { ownBooking, toBooking, toBookingFacts } from './bookings.ts';
 
 type BookingRow = Row<'bookings'>;
 
@@ -28,7 +28,7 @@ const freeSpot = prepared((db, { id }: { id: string }) =>
 
 /** Whether the entry comes back when the member cancels at `now`. */
 export const underTwelveHourRule = (now: number) => (booking: BookingRow) =>
-  cancellingRestoresEntry(toTimedBooking(booking), now);
+  cancellingRestoresEntry(toBookingFacts(booking), now);
 
 /** Cancels live bookings and frees their spots. Every kind of cancellation ends here. */
 export async function releaseBookings(
@@ -64,7 +64,7 @@ export function cancelBooking(
     let booking = await ownBooking(tx, caller.memberId, id);
     if (booking.status !== 'cancelled') {
       const now = gym.now();
-      if (!isCancellable(toTimedBooking(booking), now)) {
+      if (!isCancellable(toBookingFacts(booking), now)) {
         throw new Refusal('session_closed', 'This session has started, or you have already attended it.');
       }
       const restoresEntry = underTwelveHourRule(now);

@@ -2,13 +2,18 @@ import { decideAdmission } from '../../core/admission.ts';
 import { afterSpending } from '../../core/entitlements.ts';
 import { CODE_WINDOW } from '../../core/entryCode.ts';
 import { DAY, gymDateAt, HOUR } from '../../core/gymTime.ts';
-import { toTimedBooking } from '../bookings/bookings.ts';
+import { toBookingFacts } from '../bookings/bookings.ts';
 import { prepared } from '../db/prepared.ts';
 import type { Db } from '../db/store.ts';
 import type { Row } from '../db/tables.ts';
 import type { Gym } from '../gym.ts';
 import { LONGEST_SESSION } from '../schedule/schemas.ts';
-import { changeBalance, entitlementsEndingFrom, ownEntitlement, toUsable } from '../shop/entitlements.ts';
+import {
+  changeBalance,
+  entitlementsEndingFrom,
+  ownEntitlement,
+  toEntitlementFacts,
+} from '../shop/entitlements.ts';
 import { admissionsSince, type Verdict } from './entryLog.ts';
 
 /** The day when the clocks go back has 25 hours. */
@@ -61,8 +66,8 @@ export async function admit(gym: Gym, tx: Db, { memberId, now, code }: Arrival):
   const admission = decideAdmission({
     now,
     timeZone,
-    bookings: bookings.map(toTimedBooking),
-    entitlements: entitlements.map(toUsable),
+    bookings: bookings.map(toBookingFacts),
+    entitlements: entitlements.map(toEntitlementFacts),
     passbackUntil: last && code !== null && passback > 0 ? last.at + passback : undefined,
     freeReentryUntil: lastPaid && reentry > 0 ? lastPaid.at + reentry : undefined,
   });

@@ -1,6 +1,6 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { SECOND } from '../../core/gymTime.ts';
-import { createTurns } from '../../core/turns.ts';
+import { createSerialQueue } from '../../core/serialQueue.ts';
 import { backupExpiryJob, backupJob } from '../backup/backups.ts';
 import { journalTrimJob } from '../backup/journalFile.ts';
 import { noShowJob } from '../bookings/noShows.ts';
@@ -57,13 +57,13 @@ export function createJobRunner(gym: Gym): JobRunner {
     return ran;
   }
 
-  const queues = JOBS.map(job => ({ job, inTurn: createTurns() }));
+  const queues = JOBS.map(job => ({ job, enqueue: createSerialQueue() }));
 
   async function runEach(chosen: typeof queues) {
     const report = { ran: [] as string[], failed: [] as string[] };
-    for (const { job, inTurn } of chosen) {
+    for (const { job, enqueue } of chosen) {
       try {
-        if (await inTurn(() => runIfDue(job))) report.ran.push(job.name);
+        if (await enqueue(() => runIfDue(job))) report.ran.push(job.name);
       } catch (error) {
         report.failed.push(job.name);
         gym.log(`The ${job.name} job failed: ${describeFailure(error)}`);

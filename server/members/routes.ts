@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { LOCALES, type AccessSecret, type User } from '../../core/api/member.ts';
+import { LOCALES, type AccessSecret, type AccessStatus, type User } from '../../core/api/member.ts';
 import { toBase32 } from '../../core/base32.ts';
 import { toInstant } from '../../core/gymTime.ts';
 import type { Gym } from '../gym.ts';
@@ -32,11 +32,15 @@ const changesSchema = userSchema
   .extend({ birthDate: z.string(), topics: topicsSchema.partial() })
   .partial();
 
-const secretSchema = z.object({
+const statusSchema = z.object({
+  serverTime: instant,
+  secretVersion: z.string(),
+}) satisfies z.ZodType<AccessStatus>;
+
+const secretSchema = statusSchema.extend({
   userId: z.string(),
   secret: z.string(),
   issuedAt: instant,
-  serverTime: instant,
 }) satisfies z.ZodType<AccessSecret>;
 
 export function memberRoutes(api: Api, gym: Gym): void {
@@ -55,6 +59,22 @@ export function memberRoutes(api: Api, gym: Gym): void {
   );
 
   api.get(
+    '/me/access-status',
+    {
+      config,
+      schema: {
+        summary: "The server's time, and whether the secret has changed",
+        response: { 200: statusSchema },
+      },
+    },
+    async ({ caller }) => {
+      const secret = await readSecret(gym, gym.store.db, caller.memberId);
+      if (!secret) throw signInNeeded();
+      return { serverTime: toInstant(gym.now()), secretVersion: secret.version };
+    },
+  );
+
+  api.get(
     '/me/access-secret',
     { config, schema: { summary: 'The secret that signs entry codes', response: { 200: secretSchema } } },
     ({ caller }) =>
@@ -68,6 +88,7 @@ export function memberRoutes(api: Api, gym: Gym): void {
           secret: toBase32(secret.key),
           issuedAt: toInstant(secret.issuedAt),
           serverTime: toInstant(gym.now()),
+          secretVersion: secret.version,
         };
       }),
   );

@@ -2,6 +2,7 @@ import { randomBytes } from 'node:crypto';
 import { prepared } from '../db/prepared.ts';
 import type { Db } from '../db/store.ts';
 import type { Gym } from '../gym.ts';
+import { sha256 } from '../ids.ts';
 
 const SECRET_BYTES = 32;
 
@@ -24,7 +25,12 @@ export async function readSecret(
   gym: Gym,
   db: Db,
   memberId: string,
-): Promise<{ key: Buffer; issuedAt: number } | undefined> {
+): Promise<{ key: Buffer; issuedAt: number; version: string } | undefined> {
   const [row] = await select(db, { memberId });
-  return row && { key: gym.vault.open(row.sealed, memberId), issuedAt: row.issuedAt };
+  if (!row) return undefined;
+  return {
+    key: gym.vault.open(row.sealed, memberId),
+    issuedAt: row.issuedAt,
+    version: sha256(row.sealed).slice(0, 12),
+  };
 }

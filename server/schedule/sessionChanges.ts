@@ -1,4 +1,5 @@
 import { isDeepStrictEqual } from 'node:util';
+import { SPOT_HOLDING_STATUSES } from '../../core/bookingRules.ts';
 import { releaseBookings } from '../bookings/cancel.ts';
 import type { Db } from '../db/store.ts';
 import type { Row } from '../db/tables.ts';
@@ -12,7 +13,7 @@ const liveBookings = (tx: Db, sessionId: string) =>
     .selectFrom('bookings')
     .selectAll()
     .where('sessionId', '=', sessionId)
-    .where('status', 'in', ['confirmed', 'attended'])
+    .where('status', 'in', SPOT_HOLDING_STATUSES)
     .execute();
 
 const bookingsOf = (tx: Db, sessionId: string) =>

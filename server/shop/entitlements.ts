@@ -12,7 +12,7 @@ import { kindsOf } from './products.ts';
 export type EntitlementRow = Row<'entitlements'>;
 
 /** The part of an entitlement that the shared rules read. */
-export function toUsable(row: EntitlementRow) {
+export function toEntitlementFacts(row: EntitlementRow) {
   const { id, status, startsAt, endsAt, entriesLeft } = row;
   return {
     id,
@@ -82,7 +82,7 @@ export async function listEntitlements(gym: Gym, db: Db, member: Member): Promis
   }
 
   return rows.map(row => ({
-    ...toUsable(row),
+    ...toEntitlementFacts(row),
     userId: row.memberId,
     productId: row.productId,
     name: row.name,

@@ -1,5 +1,5 @@
 import { hash, verify } from '@node-rs/argon2';
-import { createTurns } from '../../core/turns.ts';
+import { createSerialQueue } from '../../core/serialQueue.ts';
 import { newToken } from '../ids.ts';
 
 const SHORTEST = 8;
@@ -12,10 +12,10 @@ export const hasAllowedLength = (password: string): boolean =>
   password.length >= SHORTEST && password.length <= LONGEST;
 
 // Each hash takes a core and 19 MiB; a crowd signing in must leave both to the door.
-const inTurn = createTurns();
+const enqueue = createSerialQueue();
 
 /** Argon2id with the library's defaults: 19 MiB, two passes. */
-export const hashPassword = (password: string): Promise<string> => inTurn(() => hash(canonical(password)));
+export const hashPassword = (password: string): Promise<string> => enqueue(() => hash(canonical(password)));
 
 let decoy: Promise<string> | undefined;
 
@@ -25,5 +25,5 @@ export async function isRightPassword(
   password: string,
 ): Promise<boolean> {
   const decoyHash = await (decoy ??= hashPassword(newToken()));
-  return inTurn(() => verify(passwordHash ?? decoyHash, canonical(password)));
+  return enqueue(() => verify(passwordHash ?? decoyHash, canonical(password)));
 }

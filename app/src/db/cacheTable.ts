@@ -1,4 +1,4 @@
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 import { type CacheDatabase, deleteCacheDatabase, openCacheDatabase } from '../native/database';
 import { ignore } from '../utils/tasks';
 import { migrate } from './migrations';
@@ -9,7 +9,7 @@ export interface CachedRow {
 }
 
 export function createCacheTable() {
-  const inTurn = createTurns();
+  const enqueue = createSerialQueue();
   let database: CacheDatabase | null = null;
 
   async function open() {
@@ -30,7 +30,7 @@ export function createCacheTable() {
   return {
     /** `null` also when the row or the file is damaged. */
     read(name: string, owner: string): Promise<CachedRow | null> {
-      return inTurn(async () => {
+      return enqueue(async () => {
         const row = await (
           await open()
         ).getFirstAsync<{ body: string; fetched_at: number }>(
@@ -50,11 +50,11 @@ export function createCacheTable() {
           JSON.stringify(data),
           fetchedAt,
         ]);
-      return inTurn(() => put().catch(() => destroy().then(put))).catch(ignore);
+      return enqueue(() => put().catch(() => destroy().then(put))).catch(ignore);
     },
 
     /** Removes the files: deleted rows would linger in free pages and the WAL. */
-    destroy: () => inTurn(destroy),
+    destroy: () => enqueue(destroy),
   };
 }
 

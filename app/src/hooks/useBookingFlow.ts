@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { bookingObstacle } from '@core/bookingRules';
+import { whyNotBookable } from '@core/bookingRules';
 import { eligibleInPayingOrder } from '@core/entitlements';
 import { isRefusal, Refusal } from '../api/failures';
 import { toast } from '../components/Toasts';
@@ -49,7 +49,7 @@ export function useBookingFlow({ session, activity, date }: Slot) {
   });
 
   return {
-    obstacle: bookingObstacle(session, now),
+    obstacle: whyNotBookable(session, now),
     start,
     chooser: choosing ? { eligible, picked, pick, confirm } : null,
     closeChooser() {

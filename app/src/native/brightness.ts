@@ -1,6 +1,6 @@
 import { getBrightnessAsync, restoreSystemBrightnessAsync, setBrightnessAsync } from 'expo-brightness';
 import { Platform } from 'react-native';
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 
 /**
  * Both calls may be repeated, and neither rejects.
@@ -16,7 +16,7 @@ export interface Brightness {
 
 const FULL = 1;
 
-const inTurn = createTurns();
+const enqueue = createSerialQueue();
 let isRaised = false;
 /** iOS only: the member's own level, kept until the screen is seen to have left full brightness. */
 let usualLevel: number | null = null;
@@ -43,6 +43,6 @@ async function restore() {
 }
 
 // A code at the usual brightness still scans, so a failure is not worth a message.
-const quietly = (change: () => Promise<void>) => () => inTurn(change).catch(() => undefined);
+const quietly = (change: () => Promise<void>) => () => enqueue(change).catch(() => undefined);
 
 export const brightness: Brightness = { raise: quietly(raise), restore: quietly(restore) };

@@ -1,7 +1,7 @@
 import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
 import Share from 'react-native-share';
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 import { cachePath, removeIfPresent } from './cacheFiles';
 import { DOWNLOAD_TIMEOUT, type Documents, type Download, safeFileName } from './download';
 import { DownloadError } from './downloadError';
@@ -10,7 +10,7 @@ import { DownloadError } from './downloadError';
 const FOLDER = 'documents';
 
 // Two taps on one invoice would otherwise write the same file at once.
-const inTurn = createTurns();
+const enqueue = createSerialQueue();
 
 async function fetchTo(path: string, { url, token }: Download) {
   const request = BlobUtil.config({ path }).fetch('GET', url, { Authorization: `Bearer ${token}` });
@@ -50,7 +50,7 @@ async function save(path: string, download: Download): Promise<boolean> {
 export const documents: Documents = {
   async openDownload(download) {
     const path = cachePath(`${FOLDER}/${safeFileName(download.fileName)}`);
-    if (!(await inTurn(() => save(path, download)))) return;
+    if (!(await enqueue(() => save(path, download)))) return;
     try {
       // The file stays afterwards: the viewer is another app, and reads it later.
       await show(path, download.mimeType);

@@ -6,7 +6,7 @@ import {
   setGenericPassword,
   STORAGE_TYPE,
 } from 'react-native-keychain';
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 import { KeystoreError } from './keystoreError';
 
 export interface Keystore {
@@ -34,11 +34,11 @@ function classify(error: Error & { code?: string }): KeystoreError {
 }
 
 // Android's reset takes no lock, so it could overtake a write and leave the entry behind.
-const inTurn = createTurns();
+const enqueue = createSerialQueue();
 
 export const keystore: Keystore = {
   read: name =>
-    inTurn(() =>
+    enqueue(() =>
       getGenericPassword({ service: name }).then(
         entry => (entry ? entry.password : null),
         error => Promise.reject(classify(error)),
@@ -46,7 +46,7 @@ export const keystore: Keystore = {
     ),
 
   write: (name, value) =>
-    inTurn(async () => {
+    enqueue(async () => {
       await setGenericPassword(name, value, {
         service: name,
         accessible: ACCESSIBLE.WHEN_UNLOCKED_THIS_DEVICE_ONLY,
@@ -55,7 +55,7 @@ export const keystore: Keystore = {
     }),
 
   remove: name =>
-    inTurn(async () => {
+    enqueue(async () => {
       await resetGenericPassword({ service: name });
     }),
 };

@@ -1,5 +1,5 @@
 import type { Booking } from '@core/api/bookings';
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 import { preferences } from '../db/preferences';
 import { calendar } from '../native/calendar';
 import type { CalendarLink } from '../types/stored';
@@ -15,12 +15,12 @@ const readLinks = async () => (await preferences.read('calendarLinks').catch(ign
 
 /** Keeps at most one event in the phone's calendar for each booking. */
 export function createCalendarEvents(account: Account) {
-  const inTurn = createTurns();
+  const enqueue = createSerialQueue();
 
   /** Runs `edit` on the stored links, and saves them unless the member has left meanwhile. */
   function editLinks<T>(edit: (links: Record<string, CalendarLink>) => Promise<T>): Promise<T> {
     const isCurrent = account.markGeneration();
-    return inTurn(async () => {
+    return enqueue(async () => {
       const links = await readLinks();
       const before = JSON.stringify(links);
       try {
@@ -71,7 +71,7 @@ export function createCalendarEvents(account: Account) {
     },
 
     async eventIdsOf(bookingIds: string[]): Promise<string[]> {
-      const links = await inTurn(readLinks);
+      const links = await enqueue(readLinks);
       return bookingIds.flatMap(id => links[id]?.calendarEventId ?? []);
     },
 

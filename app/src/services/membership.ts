@@ -1,6 +1,6 @@
 import type { ProfileChanges, User } from '@core/api/member';
 import type { Entitlement } from '@core/api/shop';
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 import { ignore } from '../utils/tasks';
 import type { Account } from './account';
 import type { CachedReads } from './cachedReads';
@@ -9,11 +9,11 @@ import type { Settings } from './settings';
 /** A member's changes to their profile and their renewals. */
 export function createMembership(account: Account, reads: CachedReads, settings: Settings) {
   // Each reply is the whole profile, so two at once could show the older one last.
-  const inTurn = createTurns();
+  const enqueue = createSerialQueue();
 
   function saveProfile(changes: ProfileChanges): Promise<void> {
     const isCurrent = account.markGeneration();
-    return inTurn(async () => {
+    return enqueue(async () => {
       if (!isCurrent()) return;
       const saved = await account.callTwiceIfNeeded<User>({ method: 'PATCH', path: '/me', json: changes });
       reads.amend('me', () => saved);

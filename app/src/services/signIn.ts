@@ -1,5 +1,5 @@
 import { type Locale, SIGN_IN_CLIENT_ID } from '@core/api/member';
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 import type { ApiClient } from '../api/client';
 import { locker } from '../db/locker';
 import { randomToken, sha256Base64Url } from '../native/crypto';
@@ -23,7 +23,7 @@ export interface SignInResult {
 
 /** Authorization code with PKCE, through the system browser. */
 export function createSignIn(api: ApiClient, account: Account, wipe: Wipe) {
-  const inTurn = createTurns();
+  const enqueue = createSerialQueue();
   let begunInThisRun = false;
 
   async function begin(locale: Locale, cameFrom: Trail | null) {
@@ -77,7 +77,7 @@ export function createSignIn(api: ApiClient, account: Account, wipe: Wipe) {
   }
 
   return {
-    begin: (locale: Locale, cameFrom: Trail | null) => inTurn(() => begin(locale, cameFrom)),
-    finish: (link: SignInLink) => inTurn(() => finish(link)),
+    begin: (locale: Locale, cameFrom: Trail | null) => enqueue(() => begin(locale, cameFrom)),
+    finish: (link: SignInLink) => enqueue(() => finish(link)),
   };
 }

@@ -1,4 +1,4 @@
-import { createTurns } from '@core/turns';
+import { createSerialQueue } from '@core/serialQueue';
 import type { CacheTable } from '../db/cacheTable';
 import { locker } from '../db/locker';
 import { preferences } from '../db/preferences';
@@ -21,7 +21,7 @@ async function removeEvents(ids: string[]) {
  * failed stay in it, so that a crash or a fault only delays them.
  */
 export function createWipe(cacheTable: CacheTable) {
-  const inTurn = createTurns();
+  const enqueue = createSerialQueue();
   let owed: OwedWipe | null = null;
 
   const actions: Record<WipeStep, (wipe: OwedWipe) => Promise<unknown>> = {
@@ -51,7 +51,7 @@ export function createWipe(cacheTable: CacheTable) {
 
   return {
     start(farewell: Farewell | null, eventIds: string[]): Promise<void> {
-      return inTurn(() => {
+      return enqueue(() => {
         const calendarEventIds = [...(owed?.calendarEventIds ?? []), ...eventIds];
         return perform({ steps: EVERY_STEP, calendarEventIds, farewell });
       });
@@ -67,22 +67,22 @@ export function createWipe(cacheTable: CacheTable) {
       // An iPhone's keychain outlives the app.
       owed = installed ? noted : { ...NOTHING, ...noted, steps: EVERY_STEP };
       const found = owed;
-      inTurn(retry);
+      enqueue(retry);
       return found;
     },
 
-    retry: () => inTurn(retry),
+    retry: () => enqueue(retry),
 
     /** The keystore now belongs to a new sign-in, which a leftover step must not remove. */
     releaseKeystore(): Promise<void> {
-      return inTurn(() => {
+      return enqueue(() => {
         const steps = owed?.steps.filter(step => step !== 'keystore') ?? [];
         return note({ ...NOTHING, ...owed, steps });
       });
     },
 
     /** Resolves once no wipe is running. */
-    idle: () => inTurn(async () => {}),
+    idle: () => enqueue(async () => {}),
   };
 }
 

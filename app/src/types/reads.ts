@@ -1,12 +1,12 @@
 import type { Booking } from '@core/api/bookings';
-import type { Activity, Coach, Gym, Product, Session } from '@core/api/catalog';
+import type { Activity, Coach, GymInfo, Product, Session } from '@core/api/catalog';
 import type { User } from '@core/api/member';
 import type { Post } from '@core/api/news';
 import type { Entitlement, Invoice, Order } from '@core/api/shop';
 
 /** All that the app reads from the server and keeps for when it is offline. */
 export interface ReadData {
-  gym: Gym;
+  gym: GymInfo;
   sessions: Session[];
   activities: Activity[];
   coaches: Coach[];

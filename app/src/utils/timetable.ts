@@ -1,6 +1,6 @@
 import type { Booking } from '@core/api/bookings';
 import type { Activity, Coach, GymDate, Session } from '@core/api/catalog';
-import { isLive } from '@core/bookingRules';
+import { holdsSpot } from '@core/bookingRules';
 import { addDays, gymDateAt } from '@core/gymTime';
 import type { ScheduleFilters } from '../types/stored';
 
@@ -34,7 +34,7 @@ export function toSlot(session: Session, sources: SlotSources): Slot | undefined
       coach: sources.coaches.find(({ id }) => id === session.coachId),
       date: gymDateAt(Date.parse(session.startsAt), sources.timeZone),
       spotsLeft: Math.max(0, session.capacity - session.bookedCount),
-      booking: sources.bookings.find(booking => booking.sessionId === session.id && isLive(booking)),
+      booking: sources.bookings.find(booking => booking.sessionId === session.id && holdsSpot(booking)),
     }
   );
 }

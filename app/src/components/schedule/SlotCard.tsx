@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { bookingObstacle } from '@core/bookingRules';
+import { whyNotBookable } from '@core/bookingRules';
 import { useFormats } from '../../hooks/useFormats';
 import { levelPaint, paint } from '../../theme';
 import type { Slot } from '../../utils/timetable';
@@ -20,7 +20,7 @@ export function SlotCard({ slot, now, onPress }: SlotCardProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   const { session, activity, coach, spotsLeft, booking } = slot;
-  const obstacle = bookingObstacle(session, now);
+  const obstacle = whyNotBookable(session, now);
   const closed = obstacle === 'session_closed';
 
   function availability() {

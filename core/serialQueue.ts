@@ -1,7 +1,7 @@
 /** Gives a function that starts each job once the one before it has settled. */
-export function createTurns() {
+export function createSerialQueue() {
   let last: Promise<unknown> = Promise.resolve();
-  return function inTurn<Result>(job: () => Promise<Result>): Promise<Result> {
+  return function enqueue<Result>(job: () => Promise<Result>): Promise<Result> {
     const result = last.then(job);
     last = result.catch(() => undefined);
     return result;
