@@ -3,21 +3,17 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { Toasts } from './src/components/Toasts';
 import { ServicesProvider } from './src/context/ServicesContext';
-import { Entrance } from './src/navigation/Entrance';
-import type { LocalPush } from './src/services/push';
-import { paint } from './src/theme';
+import { AppNavigator } from './src/navigation/AppNavigator';
+import type { Vendors } from './src/services/createServices';
+import { palette } from './src/theme';
 
-interface AppProps {
-  push?: LocalPush;
-}
-
-export function App({ push }: AppProps) {
+export function App(vendors: Vendors) {
   return (
     <GestureHandlerRootView style={styles.app}>
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
-        <ServicesProvider push={push}>
+        <ServicesProvider {...vendors}>
           <StatusBar barStyle="light-content" />
-          <Entrance />
+          <AppNavigator />
           <Toasts />
         </ServicesProvider>
       </SafeAreaProvider>
@@ -26,5 +22,5 @@ export function App({ push }: AppProps) {
 }
 
 const styles = StyleSheet.create({
-  app: { flex: 1, backgroundColor: paint.wall },
+  app: { flex: 1, backgroundColor: palette.page },
 });

@@ -6,9 +6,9 @@
  *   ignoring     true: setting the level succeeds and changes nothing
  *   failing      true: every call rejects
  */
-const { lasting } = require('./support/lasting');
+const { persistentState } = require('./support/persistentState');
 
-const control = lasting('brightness', () => ({
+const control = persistentState('brightness', () => ({
   level: 0.4,
   systemLevel: 0.4,
   overridden: false,

@@ -9,12 +9,12 @@
  */
 const fs = require('node:fs');
 const path = require('node:path');
-const { lasting, sandbox } = require('./support/lasting');
+const { persistentState, sandbox } = require('./support/persistentState');
 
 // Jest 29 does not know this built-in module.
 const { DatabaseSync } = process.getBuiltinModule('node:sqlite');
 
-const control = lasting('sqlite', () => ({
+const control = persistentState('sqlite', () => ({
   file: null,
   connections: new Set(),
   failing: new Set(),

@@ -9,9 +9,9 @@
  */
 const fs = require('node:fs');
 const path = require('node:path');
-const { lasting, nativeError, sandbox } = require('./support/lasting');
+const { persistentState, nativeError, sandbox } = require('./support/persistentState');
 
-const control = lasting('files', () => ({ viewed: [], hasViewer: true, failing: new Set() }));
+const control = persistentState('files', () => ({ viewed: [], hasViewer: true, failing: new Set() }));
 
 function download(target, method, url, headers) {
   const cancelling = new AbortController();

@@ -8,9 +8,9 @@
  *   calendars   the phone's calendars
  *   failing     Set of 'save', 'remove': saving rejects, and removing gives false as on Android
  */
-const { lasting } = require('./support/lasting');
+const { persistentState } = require('./support/persistentState');
 
-const control = lasting('calendar', () => ({
+const control = persistentState('calendar', () => ({
   permission: 'undetermined',
   answer: 'authorized',
   requests: 0,

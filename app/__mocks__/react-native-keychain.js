@@ -6,9 +6,9 @@
  *   failing     Set of 'read', 'write', 'remove': those calls reject with E_INTERNAL_ERROR
  *   before      async (operation, service) => {}, awaited first: hold a call, or throw from it
  */
-const { lasting, nativeError } = require('./support/lasting');
+const { persistentState, nativeError } = require('./support/persistentState');
 
-const control = lasting('keychain', () => ({
+const control = persistentState('keychain', () => ({
   entries: new Map(),
   locked: false,
   unreadable: new Set(),

@@ -5,9 +5,9 @@
  */
 const fs = require('node:fs');
 const { fileURLToPath } = require('node:url');
-const { lasting } = require('./support/lasting');
+const { persistentState } = require('./support/persistentState');
 
-const control = lasting('share', () => ({ opened: [], outcome: 'shared' }));
+const control = persistentState('share', () => ({ opened: [], outcome: 'shared' }));
 
 async function open({ url, type, failOnCancel = true }) {
   if (control.outcome === 'failed') throw new Error('not_available');

@@ -4,9 +4,9 @@
  *   failing  Set of 'read', 'write', 'remove': those calls reject
  *   before   async (operation, keys) => {}, awaited first: hold a call, or throw from it
  */
-const { lasting } = require('../support/lasting');
+const { persistentState } = require('../support/persistentState');
 
-const control = lasting('storage', () => ({ items: new Map(), failing: new Set(), before: null }));
+const control = persistentState('storage', () => ({ items: new Map(), failing: new Set(), before: null }));
 
 async function begin(operation, keys) {
   await control.before?.(operation, keys);

@@ -11,7 +11,7 @@
  */
 const fs = require('node:fs');
 const path = require('node:path');
-const { lasting, sandbox } = require('./lasting');
+const { persistentState, sandbox } = require('./persistentState');
 
 const parts = {
   brightness: require('expo-brightness').control,
@@ -21,7 +21,7 @@ const parts = {
   share: require('react-native-share').control,
   sqlite: require('expo-sqlite').control,
   storage: require('@react-native-async-storage/async-storage').control,
-  system: lasting('system', () => ({ languages: ['en-GB'] })),
+  system: persistentState('system', () => ({ languages: ['en-GB'] })),
 };
 
 const phone = {

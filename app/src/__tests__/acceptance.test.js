@@ -1,6 +1,6 @@
 import { Linking } from 'react-native';
 import { SECOND } from '@core/gymTime';
-import { createLocalPush } from '../services/push';
+import { createLocalPush } from '../services/localPush';
 import {
   button,
   doesNotSee,

@@ -1,7 +1,7 @@
 import { SECOND } from '@core/gymTime';
 import { serverUrl } from '../native/environment';
 import { createSignal } from '../utils/signal';
-import { Refusal, Unreachable } from './failures';
+import { Refusal, Unreachable } from '../utils/failures';
 
 export const REQUEST_TIMEOUT = 10 * SECOND;
 
@@ -24,43 +24,42 @@ function toFetchOptions({ method = 'GET', json, form, token, idempotencyKey }: A
   return { method, headers, body };
 }
 
-/** Throws unless the reply is the gym's: a Wi-Fi portal or a proxy can answer with any status. */
+/** `null` when the gym gave no answer. A Wi-Fi portal or a proxy can answer for it, with any status. */
 async function exchange(request: ApiRequest) {
+  const options = toFetchOptions(request);
   const abort = new AbortController();
   const timer = setTimeout(() => abort.abort(), REQUEST_TIMEOUT);
-  try {
-    const response = await fetch(serverUrl + request.path, {
-      ...toFetchOptions(request),
-      signal: abort.signal,
-    });
-    const body = response.status === 204 ? undefined : await response.json();
-    if (!response.ok && typeof body.error !== 'string') throw new Unreachable();
-    return { accepted: response.ok, body };
-  } finally {
-    clearTimeout(timer);
-  }
+  const reply = await fetch(serverUrl + request.path, { ...options, signal: abort.signal })
+    .then(async response => ({
+      accepted: response.ok,
+      body: response.status === 204 ? undefined : await response.json(),
+    }))
+    .catch(() => null);
+  clearTimeout(timer);
+  return reply?.accepted || typeof reply?.body?.error === 'string' ? reply : null;
 }
 
 export function createApiClient() {
   const online = createSignal(true);
   let answers = 0;
-  let misses = 0;
+  let failures = 0;
 
   async function send<T>(request: ApiRequest): Promise<T> {
     const answersBefore = answers;
-    const reply = await exchange(request).catch(() => {
-      misses += 1;
+    const reply = await exchange(request);
+    if (!reply) {
+      failures += 1;
       // A request that dies after a later one was answered says nothing of the network now.
       if (answers === answersBefore) online.set(false);
       throw new Unreachable();
-    });
+    }
     answers += 1;
     online.set(true);
     if (!reply.accepted) throw new Refusal(reply.body);
     return reply.body;
   }
 
-  return { online, send, missCount: () => misses };
+  return { online, send, failureCount: () => failures };
 }
 
 export type ApiClient = ReturnType<typeof createApiClient>;

@@ -1,20 +1,20 @@
 import { ActivityIndicator, type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
-import { BUTTON_HEIGHT, corner, paint, space, tones } from '../theme';
-import { Copy } from './Copy';
+import { BUTTON_HEIGHT, radius, palette, space, tones } from '../theme';
+import { AppText } from './AppText';
 import { Tappable } from './Tappable';
 
-const LOOKS = {
-  solid: { fill: paint.mint, edge: paint.mint, text: paint.ink },
-  tinted: { fill: tones.good.fill, edge: tones.good.fill, text: paint.mint },
-  outline: { fill: 'transparent', edge: paint.crack, text: paint.chalkSoft },
-  grave: { fill: paint.red, edge: paint.red, text: paint.ink },
-  graveOutline: { fill: 'transparent', edge: paint.crack, text: paint.red },
+const VARIANTS = {
+  solid: { fill: palette.mint, edge: palette.mint, text: palette.textOnFill },
+  tinted: { fill: tones.good.fill, edge: tones.good.fill, text: palette.mint },
+  outline: { fill: 'transparent', edge: palette.edgeStrong, text: palette.soft },
+  destructive: { fill: palette.red, edge: palette.red, text: palette.textOnFill },
+  destructiveOutline: { fill: 'transparent', edge: palette.edgeStrong, text: palette.red },
 };
 
 export interface ActionButtonProps {
   label: string;
   onPress?: () => void;
-  look?: keyof typeof LOOKS;
+  variant?: keyof typeof VARIANTS;
   busy?: boolean;
   disabled?: boolean;
   /** For a screen reader, where the label alone would not say what it acts on. */
@@ -25,13 +25,13 @@ export interface ActionButtonProps {
 export function ActionButton({
   label,
   onPress,
-  look = 'solid',
+  variant = 'solid',
   busy,
   disabled,
   spokenLabel,
   style,
 }: ActionButtonProps) {
-  const { fill, edge, text } = LOOKS[look];
+  const { fill, edge, text } = VARIANTS[variant];
   return (
     <Tappable
       aria-label={spokenLabel}
@@ -41,9 +41,9 @@ export function ActionButton({
       style={[styles.button, { backgroundColor: fill, borderColor: edge }, style]}
     >
       {busy && <ActivityIndicator aria-hidden color={text} />}
-      <Copy as="action" color={text} centered style={styles.label}>
+      <AppText variant="bodyBold" color={text} centered style={styles.label}>
         {label}
-      </Copy>
+      </AppText>
     </Tappable>
   );
 }
@@ -55,11 +55,11 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',
-    gap: space.finger,
-    paddingHorizontal: space.hand,
-    paddingVertical: space.finger,
+    gap: space[8],
+    paddingHorizontal: space[16],
+    paddingVertical: space[8],
     borderWidth: 1,
-    borderRadius: corner.control,
+    borderRadius: radius.control,
   },
   label: { flexShrink: 1 },
 });

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
-import { corner, paint, space } from '../theme';
-import { Copy } from './Copy';
-import { TickGlyph } from './icons';
+import { radius, palette, space } from '../theme';
+import { AppText } from './AppText';
+import { CheckmarkIcon } from './icons';
 import { Tappable } from './Tappable';
 
 interface ChoiceRowProps {
@@ -21,11 +21,11 @@ export function ChoiceRow({ kind, label, detail, checked, onPress }: ChoiceRowPr
       style={[styles.row, checked && styles.checkedRow]}
     >
       <View style={[styles.mark, kind === 'radio' && styles.round, checked && styles.checkedMark]}>
-        {checked && <TickGlyph size={16} color={paint.ink} />}
+        {checked && <CheckmarkIcon size={16} color={palette.textOnFill} />}
       </View>
       <View style={styles.words}>
-        <Copy as="strong">{label}</Copy>
-        {detail !== undefined && <Copy as="aside">{detail}</Copy>}
+        <AppText variant="bodyStrong">{label}</AppText>
+        {detail !== undefined && <AppText variant="footnote">{detail}</AppText>}
       </View>
     </Tappable>
   );
@@ -35,24 +35,24 @@ const styles = StyleSheet.create({
   row: {
     flexDirection: 'row',
     alignItems: 'center',
-    gap: space.pinch,
-    padding: space.pinch,
+    gap: space[12],
+    padding: space[12],
     borderWidth: 1,
-    borderColor: paint.seam,
-    borderRadius: corner.control,
-    backgroundColor: paint.ledge,
+    borderColor: palette.edge,
+    borderRadius: radius.control,
+    backgroundColor: palette.section,
   },
-  checkedRow: { borderColor: paint.mintEdge },
+  checkedRow: { borderColor: palette.mintEdge },
   mark: {
     width: 24,
     height: 24,
     alignItems: 'center',
     justifyContent: 'center',
     borderWidth: 2,
-    borderColor: paint.chalkDust,
+    borderColor: palette.muted,
     borderRadius: 6,
   },
-  round: { borderRadius: corner.round },
-  checkedMark: { borderColor: paint.mint, backgroundColor: paint.mint },
+  round: { borderRadius: radius.round },
+  checkedMark: { borderColor: palette.mint, backgroundColor: palette.mint },
   words: { flex: 1 },
 });

@@ -1,6 +1,6 @@
 import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
-import { BUTTON_HEIGHT, corner, lettering, paint, space } from '../theme';
-import { Copy } from './Copy';
+import { BUTTON_HEIGHT, radius, textStyles, palette, space } from '../theme';
+import { AppText } from './AppText';
 
 interface FieldProps extends TextInputProps {
   label: string;
@@ -10,41 +10,41 @@ interface FieldProps extends TextInputProps {
 export function Field({ label, problem, ...input }: FieldProps) {
   return (
     <View style={styles.field}>
-      <Copy as="caption" aria-hidden>
+      <AppText variant="caption" aria-hidden>
         {label}
-      </Copy>
+      </AppText>
       <TextInput
         aria-label={label}
         autoCorrect={false}
         keyboardAppearance="dark"
-        placeholderTextColor={paint.chalkDust}
-        selectionColor={paint.mint}
+        placeholderTextColor={palette.muted}
+        selectionColor={palette.mint}
         {...input}
         style={[styles.input, input.readOnly && styles.readOnly, problem !== undefined && styles.wrong]}
       />
       {problem !== undefined && (
-        <Copy as="caption" role="alert" aria-live="polite" color={paint.red}>
+        <AppText variant="caption" role="alert" aria-live="polite" color={palette.red}>
           {problem}
-        </Copy>
+        </AppText>
       )}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  field: { gap: space.hair },
+  field: { gap: space[4] },
   input: {
     minHeight: BUTTON_HEIGHT,
-    paddingHorizontal: space.pinch,
-    paddingVertical: space.finger,
+    paddingHorizontal: space[12],
+    paddingVertical: space[8],
     borderWidth: 1,
-    borderColor: paint.crack,
-    borderRadius: corner.control,
-    backgroundColor: paint.ledge,
-    fontFamily: lettering.prose.fontFamily,
-    fontSize: lettering.figure.fontSize,
-    color: paint.chalk,
+    borderColor: palette.edgeStrong,
+    borderRadius: radius.control,
+    backgroundColor: palette.section,
+    fontFamily: textStyles.body.fontFamily,
+    fontSize: textStyles.rowTitle.fontSize,
+    color: palette.text,
   },
-  readOnly: { color: paint.chalkDust },
-  wrong: { borderColor: paint.red },
+  readOnly: { color: palette.muted },
+  wrong: { borderColor: palette.red },
 });

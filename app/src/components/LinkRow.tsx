@@ -1,24 +1,24 @@
 import type { ComponentType } from 'react';
 import { StyleSheet } from 'react-native';
-import { cardFace, paint, space } from '../theme';
-import { Copy } from './Copy';
-import { type GlyphProps, OnwardGlyph } from './icons';
+import { cardBase, palette, space } from '../theme';
+import { AppText } from './AppText';
+import { type SvgIconProps, ChevronRightIcon } from './icons';
 import { Tappable } from './Tappable';
 
 interface LinkRowProps {
-  glyph: ComponentType<GlyphProps>;
+  icon: ComponentType<SvgIconProps>;
   label: string;
   onPress(): void;
 }
 
-export function LinkRow({ glyph: Glyph, label, onPress }: LinkRowProps) {
+export function LinkRow({ icon: Icon, label, onPress }: LinkRowProps) {
   return (
     <Tappable onPress={onPress} style={styles.row}>
-      <Glyph color={paint.mint} />
-      <Copy as="strong" style={styles.label}>
+      <Icon color={palette.mint} />
+      <AppText variant="bodyStrong" style={styles.label}>
         {label}
-      </Copy>
-      <OnwardGlyph size={16} color={paint.chalkDust} />
+      </AppText>
+      <ChevronRightIcon size={16} color={palette.muted} />
     </Tappable>
   );
 }
@@ -27,9 +27,9 @@ const styles = StyleSheet.create({
   row: {
     flexDirection: 'row',
     alignItems: 'center',
-    gap: space.pinch,
-    padding: space.hand,
-    ...cardFace,
+    gap: space[12],
+    padding: space[16],
+    ...cardBase,
   },
   label: { flex: 1 },
 });

@@ -1,26 +1,26 @@
 import type { ComponentType, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { corner, space, type Tone, tones } from '../theme';
-import { Copy } from './Copy';
-import { CautionGlyph, type GlyphProps } from './icons';
+import { radius, space, type Tone, tones } from '../theme';
+import { AppText } from './AppText';
+import { WarningIcon, type SvgIconProps } from './icons';
 
 interface NoticeProps {
   text: string;
   tone?: Tone;
-  glyph?: ComponentType<GlyphProps>;
+  icon?: ComponentType<SvgIconProps>;
   /** What to do about it. */
   children?: ReactNode;
 }
 
-export function Notice({ text, tone = 'caution', glyph: Glyph = CautionGlyph, children }: NoticeProps) {
+export function Notice({ text, tone = 'caution', icon: Icon = WarningIcon, children }: NoticeProps) {
   const { fill, text: color } = tones[tone];
   return (
     <View style={[styles.notice, { backgroundColor: fill }]}>
       <View role={tone === 'bad' ? 'alert' : undefined} aria-live="polite" style={styles.message}>
-        <Glyph size={18} color={color} />
-        <Copy as="caption" color={color} style={styles.text}>
+        <Icon size={18} color={color} />
+        <AppText variant="caption" color={color} style={styles.text}>
           {text}
-        </Copy>
+        </AppText>
       </View>
       {children}
     </View>
@@ -28,7 +28,7 @@ export function Notice({ text, tone = 'caution', glyph: Glyph = CautionGlyph, ch
 }
 
 const styles = StyleSheet.create({
-  notice: { gap: space.pinch, padding: space.pinch, borderRadius: corner.control },
-  message: { flexDirection: 'row', gap: space.finger },
+  notice: { gap: space[12], padding: space[12], borderRadius: radius.control },
+  message: { flexDirection: 'row', gap: space[8] },
   text: { flex: 1 },
 });

@@ -1,18 +1,21 @@
 import { useTranslation } from 'react-i18next';
 import { useFormats } from '../hooks/useFormats';
 import { useGymClock } from '../hooks/useGymClock';
-import { NoSignalGlyph } from './icons';
+import type { Staleness } from '../types/queries';
+import { OfflineIcon, WarningIcon } from './icons';
 import { Notice } from './Notice';
 
-interface OfflineBannerProps {
-  updatedAt: number;
-}
-
-export function OfflineBanner({ updatedAt }: OfflineBannerProps) {
+/** Says how old the data on screen is, and whether a missing network is the reason. */
+export function OfflineBanner({ offline, updatedAt }: Staleness) {
   const { t } = useTranslation();
   const formats = useFormats();
   const { today } = useGymClock();
   const day = formats.dateOf(updatedAt);
-  const text = t('common.offlineSince', { time: formats.clock(updatedAt) });
-  return <Notice glyph={NoSignalGlyph} text={day === today ? text : `${text} (${formats.shortDay(day)})`} />;
+  const text = t(offline ? 'common.offlineSince' : 'common.staleSince', { time: formats.clock(updatedAt) });
+  return (
+    <Notice
+      icon={offline ? OfflineIcon : WarningIcon}
+      text={day === today ? text : `${text} (${formats.shortDay(day)})`}
+    />
+  );
 }

@@ -1,45 +1,57 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAttempt } from '../hooks/useAttempt';
-import { usePageReads } from '../hooks/usePageReads';
-import { useRead } from '../hooks/useRead';
-import { useStanding } from '../hooks/useStanding';
-import type { ReadName } from '../types/reads';
-import { BlankWall } from './BlankWall';
-import { NoSignalGlyph } from './icons';
+import { useAsyncAction } from '../hooks/useAsyncAction';
+import { usePageQueries } from '../hooks/usePageQueries';
+import { useCached } from '../hooks/useCached';
+import { useAccount } from '../hooks/useAccount';
+import type { QueryName } from '../types/queries';
+import { StatePlaceholder } from './StatePlaceholder';
+import { OfflineIcon, WarningIcon } from './icons';
 import { OfflineBanner } from './OfflineBanner';
 import { PageFrame, type PageFrameProps } from './PageFrame';
 import { SignInPrompt } from './SignInPrompt';
-import { Waiting } from './Waiting';
+import { LoadingSpinner } from './LoadingSpinner';
 
 interface PageProps extends Omit<PageFrameProps, 'overline' | 'aboveTabs' | 'onPull'> {
   /** The gym's name, unless given. */
   overline?: string;
   /** Refreshed whenever the page comes into view. Its content waits until they are all there. */
-  needs: ReadName[];
+  requiredData: QueryName[];
   /** Refreshed too, but not waited for. */
-  uses?: ReadName[];
+  optionalData?: QueryName[];
   /** Makes this a member's page, and tells a visitor why to sign in. */
-  invitation?: string;
+  signInMessage?: string;
   /** Shown last, in every state. */
-  always?: ReactNode;
+  trailing?: ReactNode;
 }
 
-/** A screen that shows cached reads, with its loading, failed, offline and signed-out states. */
+/** A screen that shows cached data, with its loading, failed, offline and signed-out states. */
 export function Page(props: PageProps) {
-  const { needs, uses = [], invitation, always, overline, children, rows, footer, ...header } = props;
+  const {
+    requiredData,
+    optionalData = [],
+    signInMessage,
+    trailing,
+    overline,
+    children,
+    rows,
+    footer,
+    ...header
+  } = props;
   const { t } = useTranslation();
-  const gym = useRead('gym');
-  const isMember = useStanding() === 'member';
-  const { state, staleSince, refresh } = usePageReads(needs, uses);
-  const retry = useAttempt(refresh);
+  const gym = useCached('gym');
+  const { isMember } = useAccount();
+  const { state, offline, stale, refresh } = usePageQueries(requiredData, optionalData);
+  const retry = useAsyncAction(refresh);
 
   function insteadOfContent() {
-    if (invitation !== undefined && !isMember) return <SignInPrompt invitation={invitation} />;
+    if (signInMessage !== undefined && !isMember) return <SignInPrompt signInMessage={signInMessage} />;
     if (state === 'ready') return null;
-    if (state === 'loading') return <Waiting />;
+    if (state === 'loading') return <LoadingSpinner />;
     const action = { label: t('common.retry'), busy: retry.busy, onPress: retry.run };
-    return <BlankWall glyph={NoSignalGlyph} text={t('failures.nothingCached')} action={action} />;
+    if (!offline)
+      return <StatePlaceholder icon={WarningIcon} text={t('failures.unexpected')} action={action} />;
+    return <StatePlaceholder icon={OfflineIcon} text={t('failures.nothingCached')} action={action} />;
   }
   const instead = insteadOfContent();
 
@@ -51,9 +63,9 @@ export function Page(props: PageProps) {
       aboveTabs={!header.back}
       onPull={refresh}
     >
-      {!instead && staleSince !== null && <OfflineBanner updatedAt={staleSince} />}
+      {!instead && stale && <OfflineBanner {...stale} />}
       {instead ?? children}
-      {always}
+      {trailing}
     </PageFrame>
   );
 }

@@ -1,7 +1,7 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { FlatList, KeyboardAvoidingView, Platform, RefreshControl, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { paint, space } from '../theme';
+import { palette, space } from '../theme';
 import { PageHeader, type PageHeaderProps } from './PageHeader';
 
 export interface PageFrameProps extends PageHeaderProps {
@@ -15,7 +15,7 @@ export interface PageFrameProps extends PageHeaderProps {
   onPull?: () => Promise<unknown>;
 }
 
-const drawRow = ({ item }: { item: ReactElement }) => item;
+const renderRow = ({ item }: { item: ReactElement }) => item;
 
 /** Scrolls a header and its content, clear of the system's bars and the keyboard. */
 export function PageFrame({ children, rows = [], footer, aboveTabs, onPull, ...header }: PageFrameProps) {
@@ -34,7 +34,7 @@ export function PageFrame({ children, rows = [], footer, aboveTabs, onPull, ...h
       <KeyboardAvoidingView behavior="padding" enabled={Platform.OS === 'android'} style={styles.page}>
         <FlatList
           data={rows}
-          renderItem={drawRow}
+          renderItem={renderRow}
           ListHeaderComponent={
             <>
               <PageHeader {...header} />
@@ -44,7 +44,7 @@ export function PageFrame({ children, rows = [], footer, aboveTabs, onPull, ...h
           ListHeaderComponentStyle={[styles.head, rows.length === 0 && styles.filling]}
           contentContainerStyle={styles.content}
           refreshControl={
-            onPull && <RefreshControl refreshing={pulled} onRefresh={pull} tintColor={paint.mint} />
+            onPull && <RefreshControl refreshing={pulled} onRefresh={pull} tintColor={palette.mint} />
           }
           // So that a keyboard can scroll a page that has no control on it.
           tabIndex={Platform.OS === 'web' ? 0 : undefined}
@@ -59,15 +59,15 @@ export function PageFrame({ children, rows = [], footer, aboveTabs, onPull, ...h
 }
 
 const styles = StyleSheet.create({
-  page: { flex: 1, backgroundColor: paint.wall },
-  content: { flexGrow: 1, gap: space.finger, padding: space.hand, paddingBottom: space.arm },
-  head: { gap: space.pinch, marginBottom: space.hair },
+  page: { flex: 1, backgroundColor: palette.page },
+  content: { flexGrow: 1, gap: space[8], padding: space[16], paddingBottom: space[24] },
+  head: { gap: space[12], marginBottom: space[4] },
   filling: { flexGrow: 1 },
   footer: {
-    gap: space.finger,
-    paddingHorizontal: space.hand,
-    paddingVertical: space.pinch,
+    gap: space[8],
+    paddingHorizontal: space[16],
+    paddingVertical: space[12],
     borderTopWidth: 1,
-    borderTopColor: paint.seam,
+    borderTopColor: palette.edge,
   },
 });

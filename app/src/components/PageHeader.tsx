@@ -2,9 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { paint, space } from '../theme';
-import { Copy } from './Copy';
-import { BackGlyph } from './icons';
+import { palette, space } from '../theme';
+import { AppText } from './AppText';
+import { BackIcon } from './icons';
 import { RoundButton } from './RoundButton';
 
 export interface PageHeaderProps {
@@ -12,33 +12,33 @@ export interface PageHeaderProps {
   title: string;
   /** A detail screen: it has a way back and a smaller title. */
   back?: boolean;
-  corner?: ReactNode;
+  rightAction?: ReactNode;
 }
 
 function BackButton() {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  return <RoundButton glyph={BackGlyph} label={t('common.back')} onPress={() => navigation.goBack()} />;
+  return <RoundButton icon={BackIcon} label={t('common.back')} onPress={() => navigation.goBack()} />;
 }
 
-export function PageHeader({ overline, title, back, corner }: PageHeaderProps) {
+export function PageHeader({ overline, title, back, rightAction }: PageHeaderProps) {
   return (
     <View style={styles.header}>
       {back && <BackButton />}
       <View style={styles.words}>
-        <Copy as="capitals" color={paint.mint}>
+        <AppText variant="overline" color={palette.mint}>
           {overline}
-        </Copy>
-        <Copy as={back ? 'headline' : 'banner'} role="heading" aria-level={1}>
+        </AppText>
+        <AppText variant={back ? 'title2' : 'title1'} role="heading" aria-level={1}>
           {title}
-        </Copy>
+        </AppText>
       </View>
-      {corner}
+      {rightAction}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  header: { flexDirection: 'row', alignItems: 'center', gap: space.pinch, paddingBottom: space.hair },
+  header: { flexDirection: 'row', alignItems: 'center', gap: space[12], paddingBottom: space[4] },
   words: { flex: 1, gap: 2 },
 });

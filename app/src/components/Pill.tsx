@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
-import { corner, space, type Tone, tones } from '../theme';
-import { Copy } from './Copy';
+import { radius, space, type Tone, tones } from '../theme';
+import { AppText } from './AppText';
 
 interface PillProps {
   label: string;
@@ -10,9 +10,9 @@ interface PillProps {
 export function Pill({ label, tone = 'plain' }: PillProps) {
   return (
     <View style={[styles.pill, { backgroundColor: tones[tone].fill }]}>
-      <Copy as="tag" color={tones[tone].text}>
+      <AppText variant="badgeLabel" color={tones[tone].text}>
         {label}
-      </Copy>
+      </AppText>
     </View>
   );
 }
@@ -20,8 +20,8 @@ export function Pill({ label, tone = 'plain' }: PillProps) {
 const styles = StyleSheet.create({
   pill: {
     maxWidth: '100%',
-    paddingHorizontal: space.finger,
+    paddingHorizontal: space[8],
     paddingVertical: 3,
-    borderRadius: corner.control,
+    borderRadius: radius.control,
   },
 });

@@ -1,34 +1,34 @@
 import type { ComponentType } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { corner, paint, THUMB } from '../theme';
-import type { GlyphProps } from './icons';
+import { radius, palette, MIN_TOUCH_SIZE } from '../theme';
+import type { SvgIconProps } from './icons';
 import { Tappable } from './Tappable';
 
 interface RoundButtonProps {
-  glyph: ComponentType<GlyphProps>;
+  icon: ComponentType<SvgIconProps>;
   label: string;
   onPress(): void;
   /** A dot that says there is something new. */
-  dotted?: boolean;
+  hasBadge?: boolean;
 }
 
-export function RoundButton({ glyph: Glyph, label, onPress, dotted }: RoundButtonProps) {
+export function RoundButton({ icon: Icon, label, onPress, hasBadge }: RoundButtonProps) {
   return (
     <Tappable aria-label={label} onPress={onPress} style={styles.button}>
-      <Glyph />
-      {dotted && <View style={styles.dot} />}
+      <Icon />
+      {hasBadge && <View style={styles.dot} />}
     </Tappable>
   );
 }
 
 const styles = StyleSheet.create({
   button: {
-    width: THUMB,
-    height: THUMB,
+    width: MIN_TOUCH_SIZE,
+    height: MIN_TOUCH_SIZE,
     alignItems: 'center',
     justifyContent: 'center',
-    borderRadius: corner.round,
-    backgroundColor: paint.volume,
+    borderRadius: radius.round,
+    backgroundColor: palette.card,
   },
   dot: {
     position: 'absolute',
@@ -36,9 +36,9 @@ const styles = StyleSheet.create({
     right: 0,
     width: 14,
     height: 14,
-    borderRadius: corner.round,
+    borderRadius: radius.round,
     borderWidth: 2,
-    borderColor: paint.wall,
-    backgroundColor: paint.mint,
+    borderColor: palette.page,
+    backgroundColor: palette.mint,
   },
 });

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space } from '../theme';
-import { Copy } from './Copy';
+import { AppText } from './AppText';
 
 interface SectionProps {
   title: string;
@@ -11,14 +11,14 @@ interface SectionProps {
 export function Section({ title, children }: SectionProps) {
   return (
     <View style={styles.section}>
-      <Copy as="capitals" role="heading" aria-level={2}>
+      <AppText variant="overline" role="heading" aria-level={2}>
         {title}
-      </Copy>
+      </AppText>
       {children}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  section: { gap: space.finger, marginTop: space.pinch },
+  section: { gap: space[8], marginTop: space[12] },
 });

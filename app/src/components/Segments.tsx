@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
-import { corner, paint, space } from '../theme';
-import { Copy } from './Copy';
+import { radius, palette, space } from '../theme';
+import { AppText } from './AppText';
 import { Tappable } from './Tappable';
 
 interface SegmentsProps<Value extends string> {
@@ -31,9 +31,9 @@ export function Segments<Value extends string>({
             onPress={() => onChoose(option.value)}
             style={[styles.segment, isChosen && styles.chosen]}
           >
-            <Copy as="caption" color={isChosen ? paint.mint : paint.chalkDust}>
+            <AppText variant="caption" color={isChosen ? palette.mint : palette.muted}>
               {option.label}
-            </Copy>
+            </AppText>
           </Tappable>
         );
       })}
@@ -45,17 +45,17 @@ const styles = StyleSheet.create({
   track: {
     flexDirection: 'row',
     flexWrap: 'wrap',
-    padding: space.hair,
-    borderRadius: corner.card,
-    backgroundColor: paint.ledge,
+    padding: space[4],
+    borderRadius: radius.card,
+    backgroundColor: palette.section,
   },
   segment: {
     flexGrow: 1,
     minWidth: '49%',
     alignItems: 'center',
     justifyContent: 'center',
-    paddingHorizontal: space.finger,
-    borderRadius: corner.card - space.hair,
+    paddingHorizontal: space[8],
+    borderRadius: radius.card - space[4],
   },
-  chosen: { backgroundColor: paint.raised },
+  chosen: { backgroundColor: palette.raised },
 });

@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { paint, space } from '../theme';
+import { palette, space } from '../theme';
 
 export function SheetHandle() {
   return <View style={styles.handle} />;
@@ -10,8 +10,8 @@ const styles = StyleSheet.create({
     alignSelf: 'center',
     width: 40,
     height: 4,
-    marginVertical: space.finger,
+    marginVertical: space[8],
     borderRadius: 2,
-    backgroundColor: paint.crack,
+    backgroundColor: palette.edgeStrong,
   },
 });

@@ -1,34 +1,34 @@
 import { useTranslation } from 'react-i18next';
-import { useCatchUp } from '../hooks/useCatchUp';
+import { useAsyncAction } from '../hooks/useAsyncAction';
 import { useSignIn } from '../hooks/useSignIn';
-import { useStanding } from '../hooks/useStanding';
+import { useAccount } from '../hooks/useAccount';
 import { ActionButton } from './ActionButton';
-import { BlankWall } from './BlankWall';
-import { CautionGlyph, ClimberGlyph } from './icons';
+import { StatePlaceholder } from './StatePlaceholder';
+import { WarningIcon, PersonIcon } from './icons';
 
 interface SignInPromptProps {
-  invitation: string;
+  signInMessage: string;
 }
 
 /** For whoever is not known to be a member: a visitor, or someone whose keystore will not answer. */
-export function SignInPrompt({ invitation }: SignInPromptProps) {
+export function SignInPrompt({ signInMessage }: SignInPromptProps) {
   const { t } = useTranslation();
-  const standing = useStanding();
+  const { status, syncAll } = useAccount();
   const signIn = useSignIn();
-  const catchUp = useCatchUp();
+  const retry = useAsyncAction(syncAll);
   const signInButton = { label: t('signIn.action'), onPress: signIn.run, busy: signIn.busy };
 
-  if (standing !== 'locked' && standing !== 'unreadable') {
-    return <BlankWall glyph={ClimberGlyph} text={invitation} action={signInButton} />;
+  if (status !== 'locked' && status !== 'unreadable') {
+    return <StatePlaceholder icon={PersonIcon} text={signInMessage} action={signInButton} />;
   }
   return (
     <>
-      <BlankWall
-        glyph={CautionGlyph}
-        text={t(`signIn.${standing}`)}
-        action={{ label: t('common.retry'), onPress: catchUp.run, busy: catchUp.busy }}
+      <StatePlaceholder
+        icon={WarningIcon}
+        text={t(`signIn.${status}`)}
+        action={{ label: t('common.retry'), onPress: retry.run, busy: retry.busy }}
       />
-      {standing === 'unreadable' && <ActionButton look="outline" {...signInButton} />}
+      {status === 'unreadable' && <ActionButton variant="outline" {...signInButton} />}
     </>
   );
 }

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
-import { corner, paint, space } from '../theme';
-import { Copy } from './Copy';
+import { radius, palette, space } from '../theme';
+import { AppText } from './AppText';
 import { Tappable } from './Tappable';
 
 interface SwitchRowProps {
@@ -20,9 +20,9 @@ export function SwitchRow({ label, on, disabled, onChange }: SwitchRowProps) {
       onPress={() => onChange(!on)}
       style={styles.row}
     >
-      <Copy as="strong" style={styles.label}>
+      <AppText variant="bodyStrong" style={styles.label}>
         {label}
-      </Copy>
+      </AppText>
       <View style={[styles.track, on && styles.trackOn]}>
         <View style={[styles.knob, on && styles.knobOn]} />
       </View>
@@ -31,10 +31,10 @@ export function SwitchRow({ label, on, disabled, onChange }: SwitchRowProps) {
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.pinch },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space[12] },
   label: { flex: 1, minWidth: 0 },
-  track: { width: 50, padding: 3, borderRadius: corner.round, backgroundColor: paint.crack },
-  trackOn: { alignItems: 'flex-end', backgroundColor: paint.mint },
-  knob: { width: 24, height: 24, borderRadius: corner.round, backgroundColor: paint.chalkSoft },
-  knobOn: { backgroundColor: paint.chalk },
+  track: { width: 50, padding: 3, borderRadius: radius.round, backgroundColor: palette.edgeStrong },
+  trackOn: { alignItems: 'flex-end', backgroundColor: palette.mint },
+  knob: { width: 24, height: 24, borderRadius: radius.round, backgroundColor: palette.soft },
+  knobOn: { backgroundColor: palette.text },
 });

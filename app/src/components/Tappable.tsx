@@ -1,5 +1,5 @@
 import { Pressable, type PressableProps, type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
-import { THUMB } from '../theme';
+import { MIN_TOUCH_SIZE } from '../theme';
 
 interface TappableProps extends Omit<PressableProps, 'style'> {
   style?: StyleProp<ViewStyle>;
@@ -22,7 +22,7 @@ export function Tappable({ style, role = 'button', ...pressable }: TappableProps
 }
 
 const styles = StyleSheet.create({
-  target: { minWidth: THUMB, minHeight: THUMB },
+  target: { minWidth: MIN_TOUCH_SIZE, minHeight: MIN_TOUCH_SIZE },
   pressed: { opacity: 0.7 },
   idle: { opacity: 0.5 },
 });

@@ -1,6 +1,6 @@
 import { createSerialQueue } from '@core/serialQueue';
 import { type CacheDatabase, deleteCacheDatabase, openCacheDatabase } from '../native/database';
-import { ignore } from '../utils/tasks';
+import { logFailure, survive } from '../utils/log';
 import { migrate } from './migrations';
 
 export interface CachedRow {
@@ -23,12 +23,12 @@ export function createCacheTable() {
   async function destroy() {
     const closing = database;
     database = null;
-    await closing?.closeAsync().catch(ignore);
+    await closing?.closeAsync().catch(survive('close the cache'));
     await deleteCacheDatabase();
   }
 
   return {
-    /** `null` also when the row or the file is damaged. */
+    /** Rejects when the row or the file is damaged. */
     read(name: string, owner: string): Promise<CachedRow | null> {
       return enqueue(async () => {
         const row = await (
@@ -38,7 +38,7 @@ export function createCacheTable() {
           [name, owner],
         );
         return row && { data: JSON.parse(row.body), fetchedAt: row.fetched_at };
-      }).catch(() => null);
+      });
     },
 
     /** A file that takes no write is replaced, since the server has all that it held. */
@@ -50,7 +50,12 @@ export function createCacheTable() {
           JSON.stringify(data),
           fetchedAt,
         ]);
-      return enqueue(() => put().catch(() => destroy().then(put))).catch(ignore);
+      return enqueue(() =>
+        put().catch(failure => {
+          logFailure('write to the cache', failure);
+          return destroy().then(put);
+        }),
+      );
     },
 
     /** Removes the files: deleted rows would linger in free pages and the WAL. */

@@ -1,19 +1,30 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { Locale } from '@core/api/member';
-import type { CalendarLink, OwedWipe, ScheduleFilters, SentOrder } from '../types/stored';
+import type {
+  CalendarLink,
+  NotificationCursor,
+  PendingWipe,
+  ScheduleFilters,
+  SentOrder,
+} from '../types/stored';
 
-interface Preferences {
+interface PhonePreferences {
   installed: true;
   language: Locale;
   filters: ScheduleFilters;
-  owedWipe: OwedWipe;
+  owedWipe: PendingWipe;
+}
+
+/** Read and written through the member's scope, and removed by the wipe. */
+export interface MemberPreferences {
   readMarks: string[];
   calendarLinks: Record<string, CalendarLink>;
   /** By product id. */
   unansweredOrders: Record<string, SentOrder>;
-  /** Notifications up to `after` have been shown to this owner. */
-  notificationCursor: { owner: string; after: string | null };
+  notificationCursor: NotificationCursor;
 }
+
+export type Preferences = PhonePreferences & MemberPreferences;
 
 // The wipe removes its own note, last.
 const OUTLIVE_THE_WIPE: string[] = [
@@ -21,7 +32,7 @@ const OUTLIVE_THE_WIPE: string[] = [
   'language',
   'filters',
   'owedWipe',
-] satisfies (keyof Preferences)[];
+] satisfies (keyof PhonePreferences)[];
 
 export const preferences = {
   async read<Name extends keyof Preferences>(name: Name): Promise<Preferences[Name] | null> {

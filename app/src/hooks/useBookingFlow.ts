@@ -2,41 +2,46 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { whyNotBookable } from '@core/bookingRules';
 import { eligibleInPayingOrder } from '@core/entitlements';
-import { isRefusal, Refusal } from '../api/failures';
-import { toast } from '../components/Toasts';
-import { useServices } from '../context/ServicesContext';
+import { isRefusal, Refusal } from '../utils/failures';
+import { toast } from '../utils/toast';
+import { useMemberServices } from '../context/ServicesContext';
 import { failureText } from '../i18n/failureText';
-import type { Slot } from '../utils/timetable';
-import { useAttempt } from './useAttempt';
+import type { SessionView } from '../utils/schedule';
+import { useAccount } from './useAccount';
+import { useAsyncAction } from './useAsyncAction';
 import { useGymClock } from './useGymClock';
 import { useOpenTab } from './useOpenTab';
-import { useRead } from './useRead';
+import { useCached } from './useCached';
 import { useSignIn } from './useSignIn';
 
 /** What the Book button does: sign in, go shopping, or choose what pays and book. */
-export function useBookingFlow({ session, activity, date }: Slot) {
+export function useBookingFlow({ session, activity, date }: SessionView) {
   const { t } = useTranslation();
-  const { account, bookings, reads } = useServices();
+  const { bookings, queries } = useMemberServices();
+  const { isMember } = useAccount();
   const { now } = useGymClock();
   const signIn = useSignIn();
   const openTab = useOpenTab();
   const [choosing, setChoosing] = useState(false);
   const [pickedId, pick] = useState<string | null>(null);
 
-  const eligible = eligibleInPayingOrder(useRead('entitlements') ?? [], activity.kind, date);
+  const eligible = eligibleInPayingOrder(useCached('entitlements') ?? [], activity.kind, date);
   const picked = eligible.find(({ id }) => id === pickedId) ?? eligible[0];
 
-  const start = useAttempt(async () => {
-    if (!account.signedIn()) return signIn.run();
-    // A pass bought at the desk a moment ago is not in the cache yet.
-    if (eligible.length === 0) await reads.reload(['entitlements']);
-    const { data = [], failed } = reads.readings.get().entitlements ?? {};
-    if (eligibleInPayingOrder(data, activity.kind, date).length > 0) setChoosing(true);
-    else if (failed) toast(t('failures.unreachable'), { tone: 'bad' });
-    else if (account.signedIn()) openTab('Shop', { sessionId: session.id });
-  });
+  const start = useAsyncAction(
+    async () => {
+      if (!isMember) return signIn.run();
+      // A pass bought at the desk a moment ago is not in the cache yet.
+      if (eligible.length === 0) await queries.reload(['entitlements']);
+      const { data = [], failure } = queries.states.get().entitlements ?? {};
+      if (eligibleInPayingOrder(data, activity.kind, date).length > 0) setChoosing(true);
+      else if (failure) throw failure;
+      else openTab('Shop', { sessionId: session.id });
+    },
+    text => toast(text, { tone: 'bad' }),
+  );
 
-  const confirm = useAttempt(async () => {
+  const confirm = useAsyncAction(async () => {
     if (!picked) return;
     try {
       await bookings.book(session.id, picked.id);

@@ -2,11 +2,11 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Booking } from '@core/api/bookings';
 import { cancellingRestoresEntry } from '@core/bookingRules';
-import { isRefusal } from '../api/failures';
-import { toast } from '../components/Toasts';
-import { useServices } from '../context/ServicesContext';
-import { useAttempt } from './useAttempt';
-import { useRead } from './useRead';
+import { isRefusal } from '../utils/failures';
+import { toast } from '../utils/toast';
+import { useMemberServices } from '../context/ServicesContext';
+import { useAsyncAction } from './useAsyncAction';
+import { useCached } from './useCached';
 
 /** What cancelling does to the entry. `now_late`: the deadline passed after a restore was promised. */
 export type CancellationTerms = 'restored' | 'unlimited' | 'late' | 'spent' | 'now_late';
@@ -14,16 +14,16 @@ export type CancellationTerms = 'restored' | 'unlimited' | 'late' | 'spent' | 'n
 /** The terms are fixed when the question is put, so that nobody confirms a text that changed under their thumb. */
 export function useCancellation(booking: Booking, onDone: () => void) {
   const { t } = useTranslation();
-  const { bookings, entryKey } = useServices();
-  const paidWith = useRead('entitlements')?.find(({ id }) => id === booking.entitlementId);
+  const { bookings, serverClock } = useMemberServices();
+  const paidWith = useCached('entitlements')?.find(({ id }) => id === booking.entitlementId);
 
   const [terms, setTerms] = useState<CancellationTerms>(() => {
     if (paidWith?.entriesLeft === null) return 'unlimited';
-    if (cancellingRestoresEntry(booking, entryKey.now())) return 'restored';
+    if (cancellingRestoresEntry(booking, serverClock.now())) return 'restored';
     return booking.admittedAt ? 'spent' : 'late';
   });
 
-  const confirm = useAttempt(async () => {
+  const confirm = useAsyncAction(async () => {
     try {
       await bookings.cancel(booking.id, terms === 'restored');
     } catch (failure) {

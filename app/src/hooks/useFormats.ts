@@ -1,8 +1,7 @@
-import { useServices } from '../context/ServicesContext';
 import { formatsFor } from '../i18n/formats';
-import { useSignal } from './useSignal';
+import { useLanguage } from './useLanguage';
 import { useTimeZone } from './useTimeZone';
 
 export function useFormats() {
-  return formatsFor(useSignal(useServices().settings.language), useTimeZone());
+  return formatsFor(useLanguage().language, useTimeZone());
 }

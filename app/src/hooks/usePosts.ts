@@ -1,10 +1,10 @@
-import { useServices } from '../context/ServicesContext';
-import { useRead } from './useRead';
+import { useMemberServices } from '../context/ServicesContext';
+import { useCached } from './useCached';
 import { useSignal } from './useSignal';
 
 export function usePosts() {
-  const marks = useSignal(useServices().readMarks.marks);
-  return (useRead('posts') ?? []).map(post => ({
+  const marks = useSignal(useMemberServices().readMarks.marks);
+  return (useCached('posts') ?? []).map(post => ({
     ...post,
     unread: !post.readAt && !marks.includes(post.id),
   }));

@@ -4,11 +4,11 @@ import { Keyboard } from 'react-native';
 import type { User } from '@core/api/member';
 import type { FieldProblem } from '@core/api/refusal';
 import { checkBirthDate, checkName, isMinor } from '@core/profileRules';
-import { isRefusal } from '../api/failures';
-import { toast } from '../components/Toasts';
-import { useServices } from '../context/ServicesContext';
+import { isRefusal } from '../utils/failures';
+import { toast } from '../utils/toast';
+import { useMemberServices } from '../context/ServicesContext';
 import { en } from '../i18n/en';
-import { useAttempt } from './useAttempt';
+import { useAsyncAction } from './useAsyncAction';
 import { useFormats } from './useFormats';
 import { useGymClock } from './useGymClock';
 
@@ -21,7 +21,7 @@ const isFieldProblem = (text: string): text is FieldProblem => text in en.fieldP
 /** Holds only what was typed, so that a refresh updates the other fields and loses nothing. */
 export function useProfileForm(me: User) {
   const { t } = useTranslation();
-  const { membership } = useServices();
+  const { profile } = useMemberServices();
   const formats = useFormats();
   const { today } = useGymClock();
   const [typed, setTyped] = useState<ByField>({});
@@ -32,7 +32,7 @@ export function useProfileForm(me: User) {
   const values = { ...saved, ...typed };
   const birthDate = checkBirthDate(values.birthDate, today);
 
-  const save = useAttempt(async () => {
+  const save = useAsyncAction(async () => {
     // The phone number is left to the server, which knows each country's numbering.
     const checks = {
       firstName: checkName(values.firstName),
@@ -45,7 +45,7 @@ export function useProfileForm(me: User) {
     setProblems(Object.fromEntries(found));
     if (found.length > 0) return;
     try {
-      await membership.saveProfile(typed);
+      await profile.saveProfile(typed);
       setTyped(latest => (latest === typed ? {} : latest));
       Keyboard.dismiss();
       toast(t('profile.saved'));

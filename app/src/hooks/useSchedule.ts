@@ -1,26 +1,26 @@
 import { useState } from 'react';
 import type { GymDate } from '@core/api/catalog';
 import { useServices } from '../context/ServicesContext';
-import { byStart, filtersStillOffered, fortnightFrom, matchesFilters, toSlot } from '../utils/timetable';
+import { byStart, filtersStillOffered, scheduleDays, matchesFilters, toSessionView } from '../utils/schedule';
 import { useGymClock } from './useGymClock';
-import { useRead } from './useRead';
+import { useCached } from './useCached';
 import { useSignal } from './useSignal';
-import { useSlotSources } from './useSlotSources';
+import { useSessionLookups } from './useSessionLookups';
 
 /** One day of the cached fortnight. Changing the day or the filters sends nothing. */
 export function useSchedule() {
   const { settings } = useServices();
   const { now, today } = useGymClock();
-  const sessions = useRead('sessions') ?? [];
-  const sources = useSlotSources();
+  const sessions = useCached('sessions') ?? [];
+  const sources = useSessionLookups();
   const filters = filtersStillOffered(useSignal(settings.filters), sources);
   const [chosenDay, chooseDay] = useState<GymDate | null>(null);
 
-  const days = fortnightFrom(today);
+  const days = scheduleDays(today);
   const day = days.find(date => date === chosenDay) ?? today;
-  const slots = sessions
-    .flatMap(session => toSlot(session, sources) ?? [])
-    .filter(slot => slot.date === day && matchesFilters(slot, filters))
+  const sessionViews = sessions
+    .flatMap(session => toSessionView(session, sources) ?? [])
+    .filter(sessionView => sessionView.date === day && matchesFilters(sessionView, filters))
     .sort(byStart);
 
   return {
@@ -28,7 +28,7 @@ export function useSchedule() {
     days,
     day,
     chooseDay,
-    slots,
+    sessionViews,
     filters,
     filterCount: filters.activityIds.length + filters.coachIds.length,
     chooseFilters: settings.chooseFilters,

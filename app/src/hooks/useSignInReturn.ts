@@ -1,6 +1,6 @@
 import { CommonActions, StackActions } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { toast } from '../components/Toasts';
+import { toast } from '../utils/toast';
 import { useServices } from '../context/ServicesContext';
 import { forgetSignInLink } from '../native/environment';
 import type { StackScreenProps } from '../types/routes';
@@ -13,10 +13,10 @@ export function useSignInReturn({ navigation, route }: StackScreenProps<'SignInR
   useEffect(() => {
     let isOpen = true;
     forgetSignInLink();
-    signIn.finish({ state, code }).then(({ outcome, rebuild }) => {
+    signIn.finish({ state, code }).then(({ outcome, returnTo }) => {
       if (outcome === 'failed') toast(settings.translator.t('signIn.failed'), { tone: 'bad' });
       if (!isOpen) return;
-      if (rebuild) navigation.dispatch(CommonActions.reset(rebuild));
+      if (returnTo) navigation.dispatch(CommonActions.reset(returnTo));
       // By key, since a repeated link may have put another of these screens on top.
       else navigation.dispatch({ ...StackActions.pop(), target: navigation.getState().key });
     });

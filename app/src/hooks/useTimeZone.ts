@@ -1,6 +1,6 @@
-import { useRead } from './useRead';
+import { useCached } from './useCached';
 
 /** Nothing that depends on the zone is shown before the gym has been read. */
 export function useTimeZone(): string {
-  return useRead('gym')?.timeZone ?? 'UTC';
+  return useCached('gym')?.timeZone ?? 'UTC';
 }

@@ -1,5 +1,5 @@
 import type { TFunction } from 'i18next';
-import { Refusal, Unreachable } from '../api/failures';
+import { Refusal, Unreachable } from '../utils/failures';
 import { en } from './en';
 
 export function failureText(t: TFunction, failure: unknown): string {

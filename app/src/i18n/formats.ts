@@ -8,16 +8,16 @@ const PRICE_LOCALES: Record<Locale, string> = { fr: 'fr-FR', en: 'en-IE' };
 // French writes the first of the month as an ordinal.
 const DAY_NUMBER: Record<Locale, string> = { fr: 'Do', en: 'D' };
 
-type Moment = Instant | number;
-const toTime = (at: Moment) => (typeof at === 'number' ? at : Date.parse(at));
+type TimeInput = Instant | number;
+const toTime = (at: TimeInput) => (typeof at === 'number' ? at : Date.parse(at));
 
 function createFormats(locale: Locale, timeZone: string) {
   const euros = new Intl.NumberFormat(PRICE_LOCALES[locale], { style: 'currency', currency: 'EUR' });
   const word = (date: GymDate, pattern: string) => moment.utc(date).locale(locale).format(pattern);
   const number = DAY_NUMBER[locale];
 
-  const dateOf = (at: Moment) => gymDateAt(toTime(at), timeZone);
-  const clock = (at: Moment) => gymClockAt(toTime(at), timeZone);
+  const dateOf = (at: TimeInput) => gymDateAt(toTime(at), timeZone);
+  const clock = (at: TimeInput) => gymClockAt(toTime(at), timeZone);
   const shortDay = (date: GymDate) => word(date, `ddd ${number} MMM`);
   const hours = (span: { startsAt: Instant; endsAt: Instant }) =>
     `${clock(span.startsAt)} – ${clock(span.endsAt)}`;

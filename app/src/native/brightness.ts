@@ -1,6 +1,7 @@
 import { getBrightnessAsync, restoreSystemBrightnessAsync, setBrightnessAsync } from 'expo-brightness';
 import { Platform } from 'react-native';
 import { createSerialQueue } from '@core/serialQueue';
+import { survive } from '../utils/log';
 
 /**
  * Both calls may be repeated, and neither rejects.
@@ -43,6 +44,7 @@ async function restore() {
 }
 
 // A code at the usual brightness still scans, so a failure is not worth a message.
-const quietly = (change: () => Promise<void>) => () => enqueue(change).catch(() => undefined);
+const quietly = (change: () => Promise<void>) => () =>
+  enqueue(change).catch(survive('change the brightness'));
 
 export const brightness: Brightness = { raise: quietly(raise), restore: quietly(restore) };

@@ -40,7 +40,7 @@ async function save(path: string, download: Download): Promise<boolean> {
   let isKept = false;
   try {
     await fetchTo(path, download);
-    isKept = download.stillWanted();
+    isKept = !download.signal.aborted;
     return isKept;
   } finally {
     if (!isKept) await removeIfPresent(path);

@@ -5,14 +5,14 @@ import { saveFile } from './saveFile.web';
 const unfinished = (error: unknown) => Promise.reject(new DownloadError(null, error));
 
 export const documents: Documents = {
-  async openDownload({ url, token, fileName, stillWanted }) {
+  async openDownload({ url, token, fileName, signal }) {
     const response = await fetch(url, {
       headers: { Authorization: `Bearer ${token}` },
       signal: AbortSignal.timeout(DOWNLOAD_TIMEOUT),
     }).catch(unfinished);
     if (response.status !== 200) throw new DownloadError(response.status);
     const content = await response.blob().catch(unfinished);
-    if (stillWanted()) saveFile(content, safeFileName(fileName));
+    if (!signal.aborted) saveFile(content, safeFileName(fileName));
   },
 
   // The browser's downloads belong to its user.

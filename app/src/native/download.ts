@@ -8,8 +8,8 @@ export interface Download {
   token: string;
   fileName: string;
   mimeType: string;
-  /** Asked when the file has arrived, so that nothing lands on the phone after a sign-out. */
-  stillWanted: () => boolean;
+  /** Once it is aborted, a file that arrives is dropped, so that nothing lands on the phone after a sign-out. */
+  signal: AbortSignal;
 }
 
 export interface Documents {

@@ -1,5 +1,5 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { guardScreen } from '../components/CrashMat';
+import { withErrorBoundary } from '../components/ErrorBoundary';
 import { useNotificationToasts } from '../hooks/useNotificationToasts';
 import { CheckoutScreen } from '../screens/CheckoutScreen';
 import { DataDeletionScreen } from '../screens/DataDeletionScreen';
@@ -10,15 +10,15 @@ import { PostScreen } from '../screens/PostScreen';
 import { SessionDetailScreen } from '../screens/SessionDetailScreen';
 import { SignInReturnScreen } from '../screens/SignInReturnScreen';
 import type { StackRoutes } from '../types/routes';
-import { FiveTabs } from './FiveTabs';
+import { MainTabs } from './MainTabs';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
 
 export function DetailStack() {
   useNotificationToasts();
   return (
-    <Stack.Navigator screenOptions={{ headerShown: false }} screenLayout={guardScreen}>
-      <Stack.Screen name="Tabs" component={FiveTabs} />
+    <Stack.Navigator screenOptions={{ headerShown: false }} screenLayout={withErrorBoundary}>
+      <Stack.Screen name="Tabs" component={MainTabs} />
       <Stack.Screen name="SessionDetail" component={SessionDetailScreen} />
       <Stack.Screen name="Checkout" component={CheckoutScreen} />
       <Stack.Screen name="MyEntitlements" component={MyEntitlementsScreen} />

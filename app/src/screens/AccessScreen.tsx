@@ -1,47 +1,47 @@
 import { useTranslation } from 'react-i18next';
-import { DoorForecast } from '../components/access/DoorForecast';
+import { EntryStatus } from '../components/access/EntryStatus';
 import { EntryCard } from '../components/access/EntryCard';
 import { ActionButton } from '../components/ActionButton';
-import { BlankWall } from '../components/BlankWall';
-import { CrashMat } from '../components/CrashMat';
-import { CodeGlyph } from '../components/icons';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { ErrorBoundary } from '../components/ErrorBoundary';
+import { QrIcon } from '../components/icons';
 import { Notice } from '../components/Notice';
 import { PageFrame } from '../components/PageFrame';
 import { SignInPrompt } from '../components/SignInPrompt';
-import { Waiting } from '../components/Waiting';
+import { LoadingSpinner } from '../components/LoadingSpinner';
 import { useAccess } from '../hooks/useAccess';
-import { useCatchUp } from '../hooks/useCatchUp';
-import { useStanding } from '../hooks/useStanding';
+import { useAsyncAction } from '../hooks/useAsyncAction';
+import { useAccount } from '../hooks/useAccount';
 
-/** Not a `Page`: the code waits for no read, and nothing from the cache is drawn outside the crash mat. */
+/** Not a `Page`: the code waits for no query, and nothing from the cache is drawn outside the error boundary. */
 export function AccessScreen() {
   const { t } = useTranslation();
-  const isMember = useStanding() === 'member';
-  const { key, problem, offersClockChoice, trustPhoneClock } = useAccess();
-  const catchUp = useCatchUp();
+  const { isMember, syncAll } = useAccount();
+  const { credentials, problem, offersClockChoice, trustsPhoneClock, trustPhoneClock } = useAccess();
+  const retrySync = useAsyncAction(syncAll);
 
-  function withoutKey() {
-    if (!problem || problem === 'unreadable') return <Waiting />;
-    const retry = { label: t('common.retry'), busy: catchUp.busy, onPress: catchUp.run };
-    return <BlankWall glyph={CodeGlyph} text={t(`access.noKey.${problem}`)} action={retry} />;
+  function withoutSecret() {
+    if (!problem || problem === 'unreadable') return <LoadingSpinner />;
+    const retry = { label: t('common.retry'), busy: retrySync.busy, onPress: retrySync.run };
+    return <StatePlaceholder icon={QrIcon} text={t(`access.noSecret.${problem}`)} action={retry} />;
   }
 
   return (
-    <PageFrame aboveTabs overline={t('access.overline')} title={t('tabs.Access')} onPull={catchUp.run}>
-      {key && <EntryCard entryKey={key} />}
-      {!isMember && <SignInPrompt invitation={t('access.invitation')} />}
-      {isMember && !key && withoutKey()}
-      {isMember && key && (
-        <CrashMat>
-          <DoorForecast />
-        </CrashMat>
+    <PageFrame aboveTabs overline={t('access.overline')} title={t('tabs.Access')} onPull={retrySync.run}>
+      {credentials && <EntryCard credentials={credentials} />}
+      {!isMember && <SignInPrompt signInMessage={t('access.signInMessage')} />}
+      {isMember && !credentials && withoutSecret()}
+      {isMember && credentials && (
+        <ErrorBoundary>
+          <EntryStatus />
+        </ErrorBoundary>
       )}
-      {key && offersClockChoice && (
-        <Notice tone="plain" text={t(key.trustsPhoneClock ? 'access.onPhoneTime' : 'access.clockWasOff')}>
+      {credentials && offersClockChoice && (
+        <Notice tone="plain" text={t(trustsPhoneClock ? 'access.onPhoneTime' : 'access.clockWasOff')}>
           <ActionButton
-            look="outline"
-            label={t(key.trustsPhoneClock ? 'access.useGymTime' : 'access.usePhoneTime')}
-            onPress={() => trustPhoneClock(!key.trustsPhoneClock)}
+            variant="outline"
+            label={t(trustsPhoneClock ? 'access.useGymTime' : 'access.usePhoneTime')}
+            onPress={() => trustPhoneClock(!trustsPhoneClock)}
           />
         </Notice>
       )}

@@ -1,29 +1,29 @@
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { ActionButton } from '../components/ActionButton';
-import { BlankWall } from '../components/BlankWall';
-import { Copy } from '../components/Copy';
-import { Fact } from '../components/Fact';
-import { BagGlyph } from '../components/icons';
-import { LeadCard } from '../components/LeadCard';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { AppText } from '../components/AppText';
+import { DetailRow } from '../components/DetailRow';
+import { BagIcon } from '../components/icons';
+import { FeaturedCard } from '../components/FeaturedCard';
 import { Notice } from '../components/Notice';
 import { Page } from '../components/Page';
-import { Panel } from '../components/Panel';
-import { CardSheet } from '../components/shop/CardSheet';
+import { Card } from '../components/Card';
+import { PaymentSheet } from '../components/shop/PaymentSheet';
 import { useCheckout } from '../hooks/useCheckout';
 import { useFormats } from '../hooks/useFormats';
 import { useOnline } from '../hooks/useOnline';
 import { useSignIn } from '../hooks/useSignIn';
-import { useStanding } from '../hooks/useStanding';
-import { coverageText, entriesText } from '../i18n/terms';
-import { paint } from '../theme';
+import { useAccount } from '../hooks/useAccount';
+import { coverageText, entriesText } from '../i18n/productText';
+import { palette } from '../theme';
 import type { StackScreenProps } from '../types/routes';
 
 export function CheckoutScreen(props: StackScreenProps<'Checkout'>) {
   const { t } = useTranslation();
   const formats = useFormats();
   const online = useOnline();
-  const isMember = useStanding() === 'member';
+  const { isMember } = useAccount();
   const signIn = useSignIn();
   const { product, period, takesCards, purchase, paying, setPaying } = useCheckout(props);
   const price = formats.price(product?.priceCents ?? 0);
@@ -47,38 +47,45 @@ export function CheckoutScreen(props: StackScreenProps<'Checkout'>) {
       back
       overline={t('tabs.Shop')}
       title={t('checkout.title')}
-      needs={['products']}
-      uses={['entitlements']}
+      requiredData={['products']}
+      optionalData={['entitlements']}
       footer={footer}
     >
       {product && period ? (
         <>
-          <LeadCard>
-            <Copy as="strong">{product.name}</Copy>
+          <FeaturedCard>
+            <AppText variant="bodyStrong">{product.name}</AppText>
             <View>
-              <Copy as="banner">{price}</Copy>
-              <Copy as="aside" color={paint.chalkSoft}>
+              <AppText variant="title1">{price}</AppText>
+              <AppText variant="footnote" color={palette.soft}>
                 {t('checkout.vatIncluded')}
-              </Copy>
+              </AppText>
             </View>
-          </LeadCard>
-          <Panel>
-            <Fact label={t('checkout.entries')} value={entriesText(t, product)} />
-            <Fact label={t('checkout.covers')} value={coverageText(t, product.activityKinds)} />
-            <Fact label={t('checkout.validity')} value={t('terms.days', { count: product.validityDays })} />
-            {takesCards && <Fact label={t('checkout.firstDay')} value={formats.fullDate(period.startsAt)} />}
-            {takesCards && <Fact label={t('checkout.lastDay')} value={formats.fullDate(period.endsAt)} />}
-          </Panel>
-          {!takesCards && <Copy>{t('checkout.atTheDesk')}</Copy>}
+          </FeaturedCard>
+          <Card>
+            <DetailRow label={t('checkout.entries')} value={entriesText(t, product)} />
+            <DetailRow label={t('checkout.covers')} value={coverageText(t, product.activityKinds)} />
+            <DetailRow
+              label={t('checkout.validity')}
+              value={t('productText.days', { count: product.validityDays })}
+            />
+            {takesCards && (
+              <DetailRow label={t('checkout.firstDay')} value={formats.fullDate(period.startsAt)} />
+            )}
+            {takesCards && (
+              <DetailRow label={t('checkout.lastDay')} value={formats.fullDate(period.endsAt)} />
+            )}
+          </Card>
+          {!takesCards && <AppText>{t('checkout.atTheDesk')}</AppText>}
           {takesCards && product.renews && (
-            <Copy>{t('checkout.renews', { count: product.validityDays })}</Copy>
+            <AppText>{t('checkout.renews', { count: product.validityDays })}</AppText>
           )}
         </>
       ) : (
-        <BlankWall glyph={BagGlyph} text={t('checkout.withdrawn')} />
+        <StatePlaceholder icon={BagIcon} text={t('checkout.withdrawn')} />
       )}
       {paying && (
-        <CardSheet
+        <PaymentSheet
           price={price}
           busy={purchase.busy}
           problem={purchase.problem}

@@ -1,18 +1,17 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton } from '../components/ActionButton';
-import { BlankWall } from '../components/BlankWall';
-import { Copy } from '../components/Copy';
-import { NoSignalGlyph } from '../components/icons';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { AppText } from '../components/AppText';
+import { OfflineIcon } from '../components/icons';
 import { Notice } from '../components/Notice';
 import { Page } from '../components/Page';
-import { Panel } from '../components/Panel';
-import { Consequences } from '../components/profile/Consequences';
+import { Card } from '../components/Card';
+import { DeletionSummary } from '../components/profile/DeletionSummary';
 import { DeletionSheet } from '../components/profile/DeletionSheet';
-import { Waiting } from '../components/Waiting';
-import { useServices } from '../context/ServicesContext';
-import { useAttempt } from '../hooks/useAttempt';
+import { LoadingSpinner } from '../components/LoadingSpinner';
 import { useDeletionPreview } from '../hooks/useDeletionPreview';
+import { useDownloads } from '../hooks/useDownloads';
 import { useFormats } from '../hooks/useFormats';
 import { useOnline } from '../hooks/useOnline';
 import type { StackScreenProps } from '../types/routes';
@@ -21,30 +20,29 @@ export function DataDeletionScreen({ navigation }: StackScreenProps<'DataDeletio
   const { t } = useTranslation();
   const formats = useFormats();
   const online = useOnline();
-  const { downloads } = useServices();
   const { preview, failed, retry } = useDeletionPreview();
-  const exportData = useAttempt(downloads.openExport);
+  const { exportData } = useDownloads();
   const [confirming, setConfirming] = useState(false);
   const unavailable = t(online ? 'deletion.noPreview' : 'deletion.offline');
 
   return (
-    <Page back overline={t('tabs.Profile')} title={t('deletion.title')} needs={[]}>
-      {!preview && !failed && <Waiting />}
+    <Page back overline={t('tabs.Profile')} title={t('deletion.title')} requiredData={[]}>
+      {!preview && !failed && <LoadingSpinner />}
       {!preview && failed && (
-        <BlankWall
-          glyph={NoSignalGlyph}
+        <StatePlaceholder
+          icon={OfflineIcon}
           text={unavailable}
           action={{ label: t('common.retry'), onPress: retry }}
         />
       )}
       {preview && (
         <>
-          <Copy>{t('deletion.intro')}</Copy>
-          <Consequences preview={preview} />
-          <Panel>
-            <Copy as="strong">{t('deletion.copyFirst')}</Copy>
+          <AppText>{t('deletion.intro')}</AppText>
+          <DeletionSummary preview={preview} />
+          <Card>
+            <AppText variant="bodyStrong">{t('deletion.copyFirst')}</AppText>
             <ActionButton
-              look="tinted"
+              variant="tinted"
               label={t('deletion.export')}
               busy={exportData.busy}
               disabled={!online}
@@ -52,18 +50,18 @@ export function DataDeletionScreen({ navigation }: StackScreenProps<'DataDeletio
             />
             {exportData.problem !== null && <Notice tone="bad" text={exportData.problem} />}
             <ActionButton
-              look="tinted"
+              variant="tinted"
               label={t('deletion.invoices')}
               onPress={() => navigation.navigate('Invoices')}
             />
-          </Panel>
+          </Card>
           {(failed || !online) && (
             <Notice text={unavailable}>
-              <ActionButton look="outline" label={t('common.retry')} onPress={retry} />
+              <ActionButton variant="outline" label={t('common.retry')} onPress={retry} />
             </Notice>
           )}
           <ActionButton
-            look="grave"
+            variant="destructive"
             label={t('deletion.continue')}
             disabled={failed || !online}
             onPress={() => setConfirming(true)}

@@ -1,19 +1,20 @@
 import { useTranslation } from 'react-i18next';
-import { BlankWall } from '../components/BlankWall';
-import { NoSignalGlyph } from '../components/icons';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { OfflineIcon } from '../components/icons';
 import { PageFrame } from '../components/PageFrame';
-import { useCatchUp } from '../hooks/useCatchUp';
+import { useAccount } from '../hooks/useAccount';
+import { useAsyncAction } from '../hooks/useAsyncAction';
 
 /** Takes the app's place until the server says whether the request went through. */
 export function DeletionPendingScreen() {
   const { t } = useTranslation();
-  const catchUp = useCatchUp();
+  const retry = useAsyncAction(useAccount().syncAll);
   return (
     <PageFrame overline={t('deletion.title')} title={t('deletion.pendingTitle')}>
-      <BlankWall
-        glyph={NoSignalGlyph}
+      <StatePlaceholder
+        icon={OfflineIcon}
         text={t('deletion.pending')}
-        action={{ label: t('common.retry'), busy: catchUp.busy, onPress: catchUp.run }}
+        action={{ label: t('common.retry'), busy: retry.busy, onPress: retry.run }}
       />
     </PageFrame>
   );

@@ -1,25 +1,25 @@
 import { useTranslation } from 'react-i18next';
-import { BlankWall } from '../components/BlankWall';
-import { ReceiptGlyph } from '../components/icons';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { ReceiptIcon } from '../components/icons';
 import { Page } from '../components/Page';
 import { InvoiceCard } from '../components/shop/InvoiceCard';
-import { useRead } from '../hooks/useRead';
+import { useCached } from '../hooks/useCached';
 
 export function InvoicesScreen() {
   const { t } = useTranslation();
-  const invoices = useRead('invoices') ?? [];
+  const invoices = useCached('invoices') ?? [];
   return (
     <Page
       back
       overline={t('tabs.Profile')}
       title={t('invoices.title')}
-      invitation={t('profile.invitation')}
-      needs={['invoices']}
+      signInMessage={t('profile.signInMessage')}
+      requiredData={['invoices']}
       rows={invoices.map(invoice => (
         <InvoiceCard key={invoice.id} invoice={invoice} />
       ))}
     >
-      {invoices.length === 0 && <BlankWall glyph={ReceiptGlyph} text={t('invoices.none')} />}
+      {invoices.length === 0 && <StatePlaceholder icon={ReceiptIcon} text={t('invoices.none')} />}
     </Page>
   );
 }

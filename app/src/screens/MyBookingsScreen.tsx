@@ -3,11 +3,11 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Booking } from '@core/api/bookings';
 import { ActionButton } from '../components/ActionButton';
-import { BlankWall } from '../components/BlankWall';
+import { StatePlaceholder } from '../components/StatePlaceholder';
 import { CancelSheet } from '../components/bookings/CancelSheet';
-import { PastCard } from '../components/bookings/PastCard';
-import { UpcomingCard } from '../components/bookings/UpcomingCard';
-import { TicketGlyph } from '../components/icons';
+import { PastBookingCard } from '../components/bookings/PastBookingCard';
+import { UpcomingBookingCard } from '../components/bookings/UpcomingBookingCard';
+import { TicketIcon } from '../components/icons';
 import { Notice } from '../components/Notice';
 import { Page } from '../components/Page';
 import { Segments } from '../components/Segments';
@@ -28,7 +28,7 @@ export function MyBookingsScreen() {
 
   const upcomingRows = () =>
     upcoming.map(booking => (
-      <UpcomingCard
+      <UpcomingBookingCard
         key={booking.id}
         booking={booking}
         now={now}
@@ -38,7 +38,7 @@ export function MyBookingsScreen() {
     ));
 
   function historyRows() {
-    const rows = history.map(booking => <PastCard key={booking.id} booking={booking} />);
+    const rows = history.map(booking => <PastBookingCard key={booking.id} booking={booking} />);
     if (loadOlder?.problem) rows.push(<Notice key="problem" tone="bad" text={loadOlder.problem} />);
     if (loadOlder) {
       const label = t('bookings.older');
@@ -46,7 +46,7 @@ export function MyBookingsScreen() {
       rows.push(
         <ActionButton
           key="older"
-          look="outline"
+          variant="outline"
           label={label}
           busy={busy}
           disabled={!online}
@@ -62,9 +62,9 @@ export function MyBookingsScreen() {
     <>
       <Page
         title={t('tabs.MyBookings')}
-        invitation={t('bookings.invitation')}
-        needs={['bookings']}
-        uses={['entitlements']}
+        signInMessage={t('bookings.signInMessage')}
+        requiredData={['bookings']}
+        optionalData={['entitlements']}
         rows={rows}
       >
         <Segments
@@ -75,8 +75,8 @@ export function MyBookingsScreen() {
           onChoose={setList}
         />
         {rows.length === 0 && (
-          <BlankWall
-            glyph={TicketGlyph}
+          <StatePlaceholder
+            icon={TicketIcon}
             text={t(list === 'upcoming' ? 'bookings.none' : 'bookings.noHistory')}
             action={{ label: t('bookings.browse'), onPress: () => openTab('Schedule') }}
           />

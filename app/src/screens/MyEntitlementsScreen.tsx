@@ -1,34 +1,36 @@
 import { useTranslation } from 'react-i18next';
 import { ActionButton } from '../components/ActionButton';
-import { BlankWall } from '../components/BlankWall';
-import { Copy } from '../components/Copy';
-import { TicketGlyph } from '../components/icons';
-import { Line } from '../components/Line';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { AppText } from '../components/AppText';
+import { TicketIcon } from '../components/icons';
+import { WrapRow } from '../components/WrapRow';
 import { Page } from '../components/Page';
 import { Pill } from '../components/Pill';
 import { Section } from '../components/Section';
 import { ActiveEntitlementCard } from '../components/shop/ActiveEntitlementCard';
-import { TapedCard } from '../components/TapedCard';
+import { ListCard } from '../components/ListCard';
 import { useFormats } from '../hooks/useFormats';
-import { useHoldings } from '../hooks/useHoldings';
+import { useMyEntitlements } from '../hooks/useMyEntitlements';
 import { useOpenTab } from '../hooks/useOpenTab';
-import { balanceText } from '../i18n/terms';
-import { paint } from '../theme';
+import { balanceText } from '../i18n/productText';
+import { palette } from '../theme';
 import type { StackScreenProps } from '../types/routes';
 
 export function MyEntitlementsScreen({ navigation, route }: StackScreenProps<'MyEntitlements'>) {
   const { t } = useTranslation();
   const formats = useFormats();
   const openTab = useOpenTab();
-  const { today, active, ended, toPay, slot, coversSlot } = useHoldings(route.params?.sessionId);
+  const { today, active, ended, toPay, sessionView, coversSession } = useMyEntitlements(
+    route.params?.sessionId,
+  );
 
-  const wayBack = slot && (
+  const backToSession = sessionView && (
     <ActionButton
-      look={coversSlot ? 'solid' : 'outline'}
-      label={t('entitlements.backToSession', { name: slot.activity.name })}
+      variant={coversSession ? 'solid' : 'outline'}
+      label={t('entitlements.backToSession', { name: sessionView.activity.name })}
       onPress={() => {
         openTab('Schedule');
-        navigation.navigate('SessionDetail', { sessionId: slot.session.id });
+        navigation.navigate('SessionDetail', { sessionId: sessionView.session.id });
       }}
     />
   );
@@ -38,26 +40,28 @@ export function MyEntitlementsScreen({ navigation, route }: StackScreenProps<'My
       back
       overline={t('tabs.Profile')}
       title={t('entitlements.title')}
-      invitation={t('profile.invitation')}
-      needs={['entitlements']}
-      uses={['orders', 'products']}
-      footer={wayBack}
+      signInMessage={t('profile.signInMessage')}
+      requiredData={['entitlements']}
+      optionalData={['orders', 'products']}
+      footer={backToSession}
     >
       {toPay.map(order => (
-        <TapedCard key={order.id} tape={paint.amber}>
-          <Line spread>
-            <Copy as="strong">{order.productName}</Copy>
+        <ListCard key={order.id} stripeColor={palette.amber}>
+          <WrapRow spread>
+            <AppText variant="bodyStrong">{order.productName}</AppText>
             <Pill tone="caution" label={t('invoices.status.pending')} />
-          </Line>
-          <Copy as="aside">{t('entitlements.payAtDesk', { price: formats.price(order.amountCents) })}</Copy>
-        </TapedCard>
+          </WrapRow>
+          <AppText variant="footnote">
+            {t('entitlements.payAtDesk', { price: formats.price(order.amountCents) })}
+          </AppText>
+        </ListCard>
       ))}
       {active.map(entitlement => (
         <ActiveEntitlementCard key={entitlement.id} entitlement={entitlement} today={today} />
       ))}
       {active.length + toPay.length === 0 && (
-        <BlankWall
-          glyph={TicketGlyph}
+        <StatePlaceholder
+          icon={TicketIcon}
           text={t('entitlements.none')}
           action={{ label: t('shop.browse'), onPress: () => openTab('Shop') }}
         />
@@ -65,13 +69,13 @@ export function MyEntitlementsScreen({ navigation, route }: StackScreenProps<'My
       {ended.length > 0 && (
         <Section title={t('entitlements.ended')}>
           {ended.map(entitlement => (
-            <TapedCard key={entitlement.id} tape={paint.crack}>
-              <Line spread>
-                <Copy as="strong">{entitlement.name}</Copy>
+            <ListCard key={entitlement.id} stripeColor={palette.edgeStrong}>
+              <WrapRow spread>
+                <AppText variant="bodyStrong">{entitlement.name}</AppText>
                 <Pill label={t(`entitlements.status.${entitlement.status}`)} />
-              </Line>
-              <Copy as="aside">{balanceText(t, formats, entitlement)}</Copy>
-            </TapedCard>
+              </WrapRow>
+              <AppText variant="footnote">{balanceText(t, formats, entitlement)}</AppText>
+            </ListCard>
           ))}
         </Section>
       )}

@@ -1,14 +1,14 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { BlankWall } from '../components/BlankWall';
-import { Copy } from '../components/Copy';
-import { BellGlyph } from '../components/icons';
-import { Line } from '../components/Line';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { AppText } from '../components/AppText';
+import { BellIcon } from '../components/icons';
+import { WrapRow } from '../components/WrapRow';
 import { Page } from '../components/Page';
-import { TapedCard } from '../components/TapedCard';
+import { ListCard } from '../components/ListCard';
 import { useFormats } from '../hooks/useFormats';
 import { usePosts } from '../hooks/usePosts';
-import { corner, paint, space } from '../theme';
+import { radius, palette, space } from '../theme';
 import type { StackScreenProps } from '../types/routes';
 
 export function NewsScreen({ navigation }: StackScreenProps<'News'>) {
@@ -17,31 +17,31 @@ export function NewsScreen({ navigation }: StackScreenProps<'News'>) {
   const posts = usePosts();
 
   const rows = posts.map(({ id, topic, title, body, publishedAt, unread }) => (
-    <TapedCard
+    <ListCard
       key={id}
-      tape={unread ? paint.mint : paint.crack}
+      stripeColor={unread ? palette.mint : palette.edgeStrong}
       onPress={() => navigation.navigate('Post', { postId: id })}
     >
-      <Line spread>
-        <Copy as="aside">{`${t(`topics.${topic}`)} · ${formats.fullDate(formats.dateOf(publishedAt))}`}</Copy>
+      <WrapRow spread>
+        <AppText variant="footnote">{`${t(`topics.${topic}`)} · ${formats.fullDate(formats.dateOf(publishedAt))}`}</AppText>
         {unread && <View accessible role="img" aria-label={t('news.unread')} style={styles.dot} />}
-      </Line>
-      <Copy as={unread ? 'action' : 'prose'} color={paint.chalk}>
+      </WrapRow>
+      <AppText variant={unread ? 'bodyBold' : 'body'} color={palette.text}>
         {title}
-      </Copy>
-      <Copy as="aside" numberOfLines={3}>
+      </AppText>
+      <AppText variant="footnote" numberOfLines={3}>
         {body}
-      </Copy>
-    </TapedCard>
+      </AppText>
+    </ListCard>
   ));
 
   return (
-    <Page back title={t('news.title')} needs={['posts']} rows={rows}>
-      {posts.length === 0 && <BlankWall glyph={BellGlyph} text={t('news.none')} />}
+    <Page back title={t('news.title')} requiredData={['posts']} rows={rows}>
+      {posts.length === 0 && <StatePlaceholder icon={BellIcon} text={t('news.none')} />}
     </Page>
   );
 }
 
 const styles = StyleSheet.create({
-  dot: { width: space.finger, height: space.finger, borderRadius: corner.round, backgroundColor: paint.mint },
+  dot: { width: space[8], height: space[8], borderRadius: radius.round, backgroundColor: palette.mint },
 });

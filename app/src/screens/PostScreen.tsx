@@ -1,39 +1,32 @@
-import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BlankWall } from '../components/BlankWall';
-import { Copy } from '../components/Copy';
-import { BellGlyph } from '../components/icons';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { AppText } from '../components/AppText';
+import { BellIcon } from '../components/icons';
 import { Page } from '../components/Page';
-import { useServices } from '../context/ServicesContext';
 import { useFormats } from '../hooks/useFormats';
-import { usePosts } from '../hooks/usePosts';
+import { useOpenPost } from '../hooks/useOpenPost';
 import type { StackScreenProps } from '../types/routes';
 
 export function PostScreen({ route }: StackScreenProps<'Post'>) {
   const { postId } = route.params;
   const { t } = useTranslation();
   const formats = useFormats();
-  const { readMarks } = useServices();
-  const post = usePosts().find(({ id }) => id === postId);
-
-  useEffect(() => {
-    if (post?.unread) readMarks.markRead(postId);
-  }, [readMarks, postId, post?.unread]);
+  const post = useOpenPost(postId);
 
   return (
     <Page
       back
       overline={post && t(`topics.${post.topic}`)}
       title={post?.title ?? t('news.title')}
-      needs={['posts']}
+      requiredData={['posts']}
     >
       {post ? (
         <>
-          <Copy as="aside">{formats.fullDate(formats.dateOf(post.publishedAt))}</Copy>
-          <Copy selectable>{post.body}</Copy>
+          <AppText variant="footnote">{formats.fullDate(formats.dateOf(post.publishedAt))}</AppText>
+          <AppText selectable>{post.body}</AppText>
         </>
       ) : (
-        <BlankWall glyph={BellGlyph} text={t('news.unavailable')} />
+        <StatePlaceholder icon={BellIcon} text={t('news.unavailable')} />
       )}
     </Page>
   );

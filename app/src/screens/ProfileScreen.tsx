@@ -2,57 +2,62 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { TOPICS } from '@core/api/news';
 import { ActionButton } from '../components/ActionButton';
-import { Copy } from '../components/Copy';
-import { ReceiptGlyph, TicketGlyph } from '../components/icons';
+import { AppText } from '../components/AppText';
+import { ReceiptIcon, TicketIcon } from '../components/icons';
 import { LinkRow } from '../components/LinkRow';
 import { Page } from '../components/Page';
-import { Panel } from '../components/Panel';
+import { Card } from '../components/Card';
 import { DetailsForm } from '../components/profile/DetailsForm';
 import { LanguageChoice } from '../components/profile/LanguageChoice';
 import { SignOutButton } from '../components/profile/SignOutButton';
 import { TopicSwitch } from '../components/profile/TopicSwitch';
 import { Section } from '../components/Section';
 import { useOnline } from '../hooks/useOnline';
-import { useRead } from '../hooks/useRead';
-import { useStanding } from '../hooks/useStanding';
+import { useCached } from '../hooks/useCached';
+import { useAccount } from '../hooks/useAccount';
 
 export function ProfileScreen() {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const online = useOnline();
-  const isMember = useStanding() === 'member';
-  const me = useRead('me');
+  const { isMember } = useAccount();
+  const me = useCached('me');
 
   // These need no profile, and must be there when it cannot be read.
-  const always = (
+  const trailing = (
     <>
       <LanguageChoice />
       {isMember && (
         <Section title={t('profile.account')}>
-          {me && <Copy>{me.email}</Copy>}
+          {me && <AppText>{me.email}</AppText>}
           <SignOutButton from="here" />
           <SignOutButton from="everywhere" />
           <ActionButton
-            look="graveOutline"
+            variant="destructiveOutline"
             label={t('deletion.request')}
             disabled={!online}
             onPress={() => navigation.navigate('DataDeletion')}
           />
-          {!online && <Copy as="aside">{t('deletion.offline')}</Copy>}
+          {!online && <AppText variant="footnote">{t('deletion.offline')}</AppText>}
         </Section>
       )}
     </>
   );
 
   return (
-    <Page title={t('tabs.Profile')} invitation={t('profile.invitation')} needs={['me']} always={always}>
+    <Page
+      title={t('tabs.Profile')}
+      signInMessage={t('profile.signInMessage')}
+      requiredData={['me']}
+      trailing={trailing}
+    >
       <LinkRow
-        glyph={TicketGlyph}
+        icon={TicketIcon}
         label={t('entitlements.title')}
         onPress={() => navigation.navigate('MyEntitlements')}
       />
       <LinkRow
-        glyph={ReceiptGlyph}
+        icon={ReceiptIcon}
         label={t('invoices.title')}
         onPress={() => navigation.navigate('Invoices')}
       />
@@ -62,12 +67,12 @@ export function ProfileScreen() {
             <DetailsForm me={me} />
           </Section>
           <Section title={t('profile.notifications')}>
-            <Panel>
+            <Card>
               {TOPICS.map(topic => (
                 <TopicSwitch key={topic} topic={topic} on={me.topics[topic]} />
               ))}
-              <Copy as="aside">{t('profile.alwaysSent')}</Copy>
-            </Panel>
+              <AppText variant="footnote">{t('profile.alwaysSent')}</AppText>
+            </Card>
           </Section>
         </>
       )}

@@ -1,43 +1,43 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BlankWall } from '../components/BlankWall';
-import { Copy } from '../components/Copy';
-import { BellGlyph, DaysGlyph, SlidersGlyph } from '../components/icons';
-import { Line } from '../components/Line';
+import { StatePlaceholder } from '../components/StatePlaceholder';
+import { AppText } from '../components/AppText';
+import { BellIcon, ScheduleIcon, FilterIcon } from '../components/icons';
+import { WrapRow } from '../components/WrapRow';
 import { Page } from '../components/Page';
 import { RoundButton } from '../components/RoundButton';
 import { Chip } from '../components/schedule/Chip';
 import { DayStrip } from '../components/schedule/DayStrip';
 import { FilterSheet } from '../components/schedule/FilterSheet';
-import { SlotCard } from '../components/schedule/SlotCard';
+import { SessionCard } from '../components/schedule/SessionCard';
 import { useFormats } from '../hooks/useFormats';
 import { usePosts } from '../hooks/usePosts';
 import { useSchedule } from '../hooks/useSchedule';
-import { NO_FILTERS } from '../utils/timetable';
+import { NO_FILTERS } from '../utils/schedule';
 
 export function ScheduleScreen() {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const formats = useFormats();
-  const { now, days, day, chooseDay, slots, filters, filterCount, chooseFilters } = useSchedule();
+  const { now, days, day, chooseDay, sessionViews, filters, filterCount, chooseFilters } = useSchedule();
   const unread = usePosts().filter(post => post.unread).length;
   const [filtering, setFiltering] = useState(false);
 
   const bell = (
     <RoundButton
-      glyph={BellGlyph}
+      icon={BellIcon}
       label={unread > 0 ? t('news.bellUnread', { count: unread }) : t('news.title')}
-      dotted={unread > 0}
+      hasBadge={unread > 0}
       onPress={() => navigation.navigate('News')}
     />
   );
-  const rows = slots.map(slot => (
-    <SlotCard
-      key={slot.session.id}
-      slot={slot}
+  const rows = sessionViews.map(sessionView => (
+    <SessionCard
+      key={sessionView.session.id}
+      sessionView={sessionView}
       now={now}
-      onPress={() => navigation.navigate('SessionDetail', { sessionId: slot.session.id })}
+      onPress={() => navigation.navigate('SessionDetail', { sessionId: sessionView.session.id })}
     />
   ));
   const reset = { label: t('schedule.resetFilters'), onPress: () => chooseFilters(NO_FILTERS) };
@@ -46,29 +46,29 @@ export function ScheduleScreen() {
     <>
       <Page
         title={t('tabs.Schedule')}
-        corner={bell}
-        needs={['sessions', 'activities', 'coaches']}
-        uses={['bookings', 'posts']}
+        rightAction={bell}
+        requiredData={['sessions', 'activities', 'coaches']}
+        optionalData={['bookings', 'posts']}
         rows={rows}
       >
         <DayStrip days={days} chosen={day} onChoose={chooseDay} />
-        <Line spread>
-          <Copy as="capitals" role="heading" aria-level={2}>
+        <WrapRow spread>
+          <AppText variant="overline" role="heading" aria-level={2}>
             {formats.longDay(day)}
-          </Copy>
+          </AppText>
           <Chip
             role="button"
-            glyph={SlidersGlyph}
+            icon={FilterIcon}
             label={filterCount > 0 ? `${t('schedule.filters')} (${filterCount})` : t('schedule.filters')}
-            lit={filterCount > 0}
+            selected={filterCount > 0}
             onPress={() => setFiltering(true)}
           />
-        </Line>
-        {slots.length === 0 &&
+        </WrapRow>
+        {sessionViews.length === 0 &&
           (filterCount > 0 ? (
-            <BlankWall glyph={SlidersGlyph} text={t('schedule.noMatch')} action={reset} />
+            <StatePlaceholder icon={FilterIcon} text={t('schedule.noMatch')} action={reset} />
           ) : (
-            <BlankWall glyph={DaysGlyph} text={t('schedule.emptyDay')} />
+            <StatePlaceholder icon={ScheduleIcon} text={t('schedule.emptyDay')} />
           ))}
       </Page>
       {filtering && (

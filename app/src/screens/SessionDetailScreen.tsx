@@ -1,69 +1,86 @@
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { FREE_CANCELLATION_HOURS } from '@core/bookingRules';
-import { BlankWall } from '../components/BlankWall';
+import { StatePlaceholder } from '../components/StatePlaceholder';
 import { CalendarButton } from '../components/bookings/CalendarButton';
-import { Copy } from '../components/Copy';
-import { Fact } from '../components/Fact';
-import { DaysGlyph } from '../components/icons';
-import { LeadCard } from '../components/LeadCard';
-import { Line } from '../components/Line';
+import { AppText } from '../components/AppText';
+import { DetailRow } from '../components/DetailRow';
+import { ScheduleIcon } from '../components/icons';
+import { FeaturedCard } from '../components/FeaturedCard';
+import { WrapRow } from '../components/WrapRow';
 import { Page } from '../components/Page';
-import { Panel } from '../components/Panel';
+import { Card } from '../components/Card';
 import { Pill } from '../components/Pill';
 import { BookButton } from '../components/schedule/BookButton';
-import { Waiting } from '../components/Waiting';
+import { LoadingSpinner } from '../components/LoadingSpinner';
 import { useFormats } from '../hooks/useFormats';
-import { useSlot } from '../hooks/useSlot';
-import { paint } from '../theme';
+import { useSessionView } from '../hooks/useSessionView';
+import { palette } from '../theme';
 import type { StackScreenProps } from '../types/routes';
-import type { Slot } from '../utils/timetable';
+import type { SessionView } from '../utils/schedule';
 
-function SlotDetails({ slot: { session, activity, coach, date, spotsLeft, booking } }: { slot: Slot }) {
+function SessionFacts({
+  sessionView: { session, activity, coach, date, spotsLeft, booking },
+}: {
+  sessionView: SessionView;
+}) {
   const { t } = useTranslation();
   const formats = useFormats();
   return (
     <>
-      <LeadCard>
+      <FeaturedCard>
         <View>
-          <Line spread>
-            <Copy as="capitals" color={paint.mint}>
+          <WrapRow spread>
+            <AppText variant="overline" color={palette.mint}>
               {formats.longDay(date)}
-            </Copy>
+            </AppText>
             {booking && <Pill tone="good" label={t('session.booked')} />}
             {session.status === 'cancelled' && <Pill tone="bad" label={t('session.cancelled')} />}
-          </Line>
-          <Copy as="banner">{formats.hours(session)}</Copy>
+          </WrapRow>
+          <AppText variant="title1">{formats.hours(session)}</AppText>
         </View>
-        {activity.description !== '' && <Copy>{activity.description}</Copy>}
-      </LeadCard>
-      <Panel>
-        <Fact label={t('session.level')} value={t(`levels.${activity.level}`)} />
-        <Fact label={t('session.coach')} value={coach?.displayName ?? t('session.noCoach')} />
-        <Fact label={t('session.area')} value={session.area} />
-        <Fact label={t('session.capacity')} value={String(session.capacity)} />
-        <Fact label={t('session.spotsLeft')} value={String(spotsLeft)} />
-      </Panel>
-      <Copy as="aside">{t('session.cancellationRule', { hours: FREE_CANCELLATION_HOURS })}</Copy>
+        {activity.description !== '' && <AppText>{activity.description}</AppText>}
+      </FeaturedCard>
+      <Card>
+        <DetailRow label={t('session.level')} value={t(`levels.${activity.level}`)} />
+        <DetailRow label={t('session.coach')} value={coach?.displayName ?? t('session.noCoach')} />
+        <DetailRow label={t('session.area')} value={session.area} />
+        <DetailRow label={t('session.capacity')} value={String(session.capacity)} />
+        <DetailRow label={t('session.spotsLeft')} value={String(spotsLeft)} />
+      </Card>
+      <AppText variant="footnote">
+        {t('session.cancellationRule', { hours: FREE_CANCELLATION_HOURS })}
+      </AppText>
     </>
   );
 }
 
 export function SessionDetailScreen({ route }: StackScreenProps<'SessionDetail'>) {
   const { t } = useTranslation();
-  const { slot, loading } = useSlot(route.params.sessionId);
-  const missing = loading ? <Waiting /> : <BlankWall glyph={DaysGlyph} text={t('session.unavailable')} />;
+  const { sessionView, loading } = useSessionView(route.params.sessionId);
+  const missing = loading ? (
+    <LoadingSpinner />
+  ) : (
+    <StatePlaceholder icon={ScheduleIcon} text={t('session.unavailable')} />
+  );
 
   return (
     <Page
       back
-      overline={slot && t(`kinds.${slot.activity.kind}`)}
-      title={slot?.activity.name ?? t('session.title')}
-      needs={['sessions', 'activities', 'coaches']}
-      uses={['bookings', 'entitlements']}
-      footer={slot && (slot.booking ? <CalendarButton booking={slot.booking} /> : <BookButton slot={slot} />)}
+      overline={sessionView && t(`kinds.${sessionView.activity.kind}`)}
+      title={sessionView?.activity.name ?? t('session.title')}
+      requiredData={['sessions', 'activities', 'coaches']}
+      optionalData={['bookings', 'entitlements']}
+      footer={
+        sessionView &&
+        (sessionView.booking ? (
+          <CalendarButton booking={sessionView.booking} />
+        ) : (
+          <BookButton sessionView={sessionView} />
+        ))
+      }
     >
-      {slot ? <SlotDetails slot={slot} /> : missing}
+      {sessionView ? <SessionFacts sessionView={sessionView} /> : missing}
     </Page>
   );
 }

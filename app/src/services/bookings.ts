@@ -1,29 +1,29 @@
 import type { Booking, Cancellation } from '@core/api/bookings';
 import type { Session } from '@core/api/catalog';
 import { randomToken } from '../native/crypto';
-import type { Account } from './account';
-import type { CachedReads } from './cachedReads';
+import type { Scope } from './scope';
+import type { QueryCache } from './queryCache';
 import type { CalendarEvents } from './calendarEvents';
 
-export function createBookings(account: Account, reads: CachedReads, calendarEvents: CalendarEvents) {
+export function createBookings(scope: Scope, queries: QueryCache, calendarEvents: CalendarEvents) {
   function show(booking: Booking) {
-    reads.amend('bookings', held =>
-      held.some(({ id }) => id === booking.id)
-        ? held.map(other => (other.id === booking.id ? booking : other))
-        : [booking, ...held],
+    queries.patch('bookings', cached =>
+      cached.some(({ id }) => id === booking.id)
+        ? cached.map(other => (other.id === booking.id ? booking : other))
+        : [booking, ...cached],
     );
   }
 
   // Also after a refusal, which means that the screen was out of date.
   function reload() {
-    reads.reload(['sessions', 'bookings', 'entitlements']);
+    queries.reload(['sessions', 'bookings', 'entitlements']);
   }
 
   return {
     async book(sessionId: string, entitlementId: string): Promise<void> {
       try {
         show(
-          await account.callTwiceIfNeeded<Booking>({
+          await scope.callWithRetry<Booking>({
             method: 'POST',
             path: '/bookings',
             json: { sessionId, entitlementId },
@@ -38,12 +38,12 @@ export function createBookings(account: Account, reads: CachedReads, calendarEve
     /** With `expectRestore`, the server refuses (`now_late`) rather than keep an entry that was promised back. */
     async cancel(bookingId: string, expectRestore: boolean): Promise<Cancellation> {
       try {
-        const cancellation = await account.callTwiceIfNeeded<Cancellation>({
+        const cancellation = await scope.callWithRetry<Cancellation>({
           method: 'DELETE',
           path: `/bookings/${encodeURIComponent(bookingId)}${expectRestore ? '?expectRestore=true' : ''}`,
         });
         show(cancellation.booking);
-        calendarEvents.followBookings([cancellation.booking]);
+        calendarEvents.syncCalendarEvents([cancellation.booking]);
         return cancellation;
       } finally {
         reload();
@@ -51,9 +51,9 @@ export function createBookings(account: Account, reads: CachedReads, calendarEve
     },
 
     olderThan: (bookingId: string) =>
-      account.call<Booking[]>({ path: `/me/bookings?before=${encodeURIComponent(bookingId)}` }),
+      scope.call<Booking[]>({ path: `/me/bookings?before=${encodeURIComponent(bookingId)}` }),
 
     session: (sessionId: string) =>
-      account.call<Session>({ path: `/sessions/${encodeURIComponent(sessionId)}` }),
+      scope.call<Session>({ path: `/sessions/${encodeURIComponent(sessionId)}` }),
   };
 }

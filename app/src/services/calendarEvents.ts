@@ -1,37 +1,35 @@
 import type { Booking } from '@core/api/bookings';
 import { createSerialQueue } from '@core/serialQueue';
-import { preferences } from '../db/preferences';
 import { calendar } from '../native/calendar';
 import type { CalendarLink } from '../types/stored';
-import { ignore } from '../utils/tasks';
-import type { Account } from './account';
+import { survive } from '../utils/log';
+import type { Scope } from './scope';
 
 function eventFor({ session }: Booking) {
   const { activityName: title, area: location, startsAt, endsAt } = session;
   return { title, location, startsAt, endsAt };
 }
 
-const readLinks = async () => (await preferences.read('calendarLinks').catch(ignore)) ?? {};
-
 /** Keeps at most one event in the phone's calendar for each booking. */
-export function createCalendarEvents(account: Account) {
+export function createCalendarEvents(scope: Scope) {
   const enqueue = createSerialQueue();
+  const readLinks = async () =>
+    (await scope.preferences.read('calendarLinks').catch(survive('read calendar links'))) ?? {};
 
-  /** Runs `edit` on the stored links, and saves them unless the member has left meanwhile. */
+  /** Runs `edit` on the stored links, and saves what it changed, even if it then failed. */
   function editLinks<T>(edit: (links: Record<string, CalendarLink>) => Promise<T>): Promise<T> {
-    const isCurrent = account.markGeneration();
     return enqueue(async () => {
       const links = await readLinks();
       const before = JSON.stringify(links);
       try {
-        return await edit(links);
+        return await scope.run(() => edit(links));
       } finally {
-        if (isCurrent() && JSON.stringify(links) !== before) await preferences.write('calendarLinks', links);
+        if (JSON.stringify(links) !== before) await scope.preferences.write('calendarLinks', links);
       }
     });
   }
 
-  async function follow(booking: Booking, links: Record<string, CalendarLink>) {
+  async function syncEvent(booking: Booking, links: Record<string, CalendarLink>) {
     const link = links[booking.id];
     const event = eventFor(booking);
     const cancelled = booking.status === 'cancelled';
@@ -49,8 +47,7 @@ export function createCalendarEvents(account: Account) {
   return {
     /** The only place that asks for the calendar permission. */
     async add(booking: Booking): Promise<'added' | 'already_there' | 'denied'> {
-      const isCurrent = account.markGeneration();
-      if (!(await calendar.requestAccess()) || !isCurrent()) return 'denied';
+      if (!(await calendar.requestAccess())) return 'denied';
       return editLinks(async links => {
         const known = links[booking.id];
         if (known && (await calendar.hasEvent(known.calendarEventId))) return 'already_there';
@@ -64,10 +61,11 @@ export function createCalendarEvents(account: Account) {
     },
 
     /** Removes the events of cancelled bookings and moves those of moved ones. What fails waits for the next list. */
-    followBookings(bookings: Booking[]): Promise<void> {
+    syncCalendarEvents(bookings: Booking[]): Promise<void> {
       return editLinks(async links => {
-        for (const booking of bookings) await follow(booking, links).catch(ignore);
-      }).catch(ignore);
+        for (const booking of bookings)
+          await syncEvent(booking, links).catch(survive('update a calendar event'));
+      }).catch(survive('save calendar links'));
     },
 
     async eventIdsOf(bookingIds: string[]): Promise<string[]> {

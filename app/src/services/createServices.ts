@@ -1,62 +1,50 @@
 import { createApiClient } from '../api/client';
 import { createCacheTable } from '../db/cacheTable';
+import type { QueryStates } from '../types/queries';
+import { createSignal } from '../utils/signal';
 import { createAccount } from './account';
-import { createLocalBilling } from './billing';
-import { createBookings } from './bookings';
-import { createCachedReads } from './cachedReads';
-import { createCalendarEvents } from './calendarEvents';
-import { createDeletion } from './deletion';
-import { createDownloads } from './downloads';
-import { createEntryKey } from './entryKey';
-import { createMembership } from './membership';
-import { createNotifications } from './notifications';
-import { createLocalPush } from './push';
-import { createReadMarks } from './readMarks';
-import { createReadSources } from './readSources';
+import type { BillingService } from './billing';
+import { createLocalBilling } from './localBilling';
+import { createLocalPush } from './localPush';
+import { createMemberServices } from './memberServices';
+import type { PushService } from './push';
+import type { Scope } from './scope';
 import { createSettings } from './settings';
 import { createSignIn } from './signIn';
-import { createUpkeep } from './upkeep';
+import { createSync } from './sync';
 import { createWipe } from './wipe';
 
-/** Builds one run of the app. Nothing happens until `upkeep.start()`. */
-export function createServices(push = createLocalPush()) {
+/** What a vendor can replace. The local versions are the default, and only this file knows of them. */
+export interface Vendors {
+  push?: PushService;
+  createBilling?: (scope: Scope) => BillingService;
+}
+
+/** Builds what lasts for one run of the app, whoever is signed in. Nothing happens until `sync.start()`. */
+export function createServices(vendors: Vendors) {
+  const push: PushService = vendors.push ?? createLocalPush();
+  const createBilling = vendors.createBilling ?? createLocalBilling;
   const api = createApiClient();
   const cacheTable = createCacheTable();
   const settings = createSettings();
   const wipe = createWipe(cacheTable);
-  const account = createAccount(api, wipe);
-  const entryKey = createEntryKey(account);
-  const billing = createLocalBilling(account);
-  const sources = createReadSources(account, billing, entryKey.now);
-  const reads = createCachedReads({ sources, account, cacheTable, wipe, now: entryKey.now });
-  const calendarEvents = createCalendarEvents(account);
-  const deletion = createDeletion(api, account, calendarEvents);
-  const notifications = createNotifications(account, reads, push);
+  const account = createAccount(api, cacheTable, wipe);
 
-  reads.onArrival(name => {
-    if (name === 'bookings') calendarEvents.followBookings(reads.dataOf('bookings') ?? []);
-  });
-  reads.readings.subscribe(() => {
-    const me = reads.dataOf('me');
-    if (me) entryKey.rememberName(`${me.firstName} ${me.lastName}`);
-  });
+  function servicesOfScope(previousQueries: QueryStates) {
+    const scope = account.scope.get();
+    return createMemberServices({ scope, billing: createBilling(scope), push, settings, previousQueries });
+  }
+  const member = createSignal(servicesOfScope({}));
+  account.scope.subscribe(() => member.set(servicesOfScope(member.get().queries.states.get())));
 
   return {
-    online: api.online,
     account,
-    billing,
-    calendarEvents,
-    deletion,
-    entryKey,
+    member,
+    online: api.online,
     push,
-    reads,
     settings,
-    bookings: createBookings(account, reads, calendarEvents),
-    downloads: createDownloads(account),
-    membership: createMembership(account, reads, settings),
-    readMarks: createReadMarks(account, reads, wipe),
     signIn: createSignIn(api, account, wipe),
-    upkeep: createUpkeep({ api, account, wipe, settings, entryKey, reads, deletion, notifications }),
+    sync: createSync({ api, account, member, settings, wipe }),
   };
 }
 

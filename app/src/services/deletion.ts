@@ -1,78 +1,78 @@
 import type { DeletionPreview, DeletionReceipt } from '@core/api/deletion';
-import type { ApiClient } from '../api/client';
-import { isRefusal, Refusal } from '../api/failures';
 import { randomToken } from '../native/crypto';
-import type { Farewell } from '../types/stored';
+import type { SignOutNotice } from '../types/stored';
+import { isRefusal, Refusal } from '../utils/failures';
+import { logFailure } from '../utils/log';
 import { createSignal } from '../utils/signal';
-import { shareRun } from '../utils/tasks';
-import type { Account } from './account';
+import { singleFlight } from '../utils/singleFlight';
 import type { CalendarEvents } from './calendarEvents';
+import type { Scope } from './scope';
 
 /** `unknown` lasts until the server is heard; `failed` means that nothing changed. */
-export type DeletionOutcome = 'left' | 'failed' | 'unknown';
+export type DeletionOutcome = 'signed_out' | 'failed' | 'unknown';
 
 /** `unanswered` takes over the screen; `failed` is news to give once it lets go. */
 export type DeletionProgress = 'none' | 'unanswered' | 'failed';
 
-export function createDeletion(api: ApiClient, account: Account, calendarEvents: CalendarEvents) {
-  const progress = createSignal<DeletionProgress>('none');
+export function createDeletion(scope: Scope, calendarEvents: CalendarEvents) {
+  const isPending = () => scope.signedIn()?.deletionRequestId !== undefined;
+  const progress = createSignal<DeletionProgress>(isPending() ? 'unanswered' : 'none');
 
-  async function leave(farewell: Farewell, bookingIds: string[]): Promise<DeletionOutcome> {
-    await account.leave(farewell, await calendarEvents.eventIdsOf(bookingIds));
-    return 'left';
+  async function signOut(notice: SignOutNotice, bookingIds: string[]): Promise<DeletionOutcome> {
+    await scope.end(notice, await calendarEvents.eventIdsOf(bookingIds));
+    return 'signed_out';
   }
 
   /** A deletion revokes the token, so one that still works proves that none took place. */
-  async function withdrawIfUntouched(token: string): Promise<DeletionOutcome> {
+  async function withdrawIfUntouched(): Promise<DeletionOutcome> {
     try {
-      await api.send({ path: '/me', token });
-      await account.saveDeletionRequestId(undefined);
+      await scope.send({ path: '/me' });
+      await scope.keystore.writeDeletionRequestId(undefined);
       return 'failed';
-    } catch {
+    } catch (failure) {
+      logFailure('withdraw a deletion request', failure);
       return 'unknown';
     }
   }
 
-  // Not through `account.call`: here a 401 is an answer of its own.
-  async function ask(token: string, requestId: string): Promise<DeletionOutcome> {
+  // Not through `scope.call`: here a 401 is an answer of its own.
+  async function ask(requestId: string): Promise<DeletionOutcome> {
     try {
-      const { eraseAt, cancelledBookings, cancelledBookingIds } = await api.send<DeletionReceipt>({
+      const { eraseAt, cancelledBookings, cancelledBookingIds } = await scope.send<DeletionReceipt>({
         method: 'POST',
         path: '/me/deletion-request',
         json: { requestId },
-        token,
       });
-      return await leave({ kind: 'deleted', eraseAt, cancelledBookings }, cancelledBookingIds);
+      return await signOut({ kind: 'deleted', eraseAt, cancelledBookings }, cancelledBookingIds);
     } catch (failure) {
-      if (isRefusal(failure, 'unauthorized')) return leave({ kind: 'deletion_void' }, []);
-      return failure instanceof Refusal ? withdrawIfUntouched(token) : 'unknown';
+      if (isRefusal(failure, 'unauthorized')) return signOut({ kind: 'deletion_void' }, []);
+      logFailure('request deletion', failure);
+      return failure instanceof Refusal ? withdrawIfUntouched() : 'unknown';
     }
   }
 
   /** Sends the saved request. The server gives the same receipt however often it is asked. */
-  const settle = shareRun(async (): Promise<DeletionOutcome> => {
-    const member = account.signedIn();
-    if (!member?.deletionRequestId) return 'failed';
-    const outcome = await ask(member.token, member.deletionRequestId);
+  const settle = singleFlight(async (): Promise<DeletionOutcome> => {
+    const requestId = scope.signedIn()?.deletionRequestId;
+    if (!requestId) return 'failed';
+    const outcome = await ask(requestId);
     if (outcome === 'unknown') progress.set('unanswered');
     if (outcome === 'failed' && progress.get() === 'unanswered') progress.set('failed');
     return outcome;
   });
 
-  const isPending = () => account.signedIn()?.deletionRequestId !== undefined;
-  account.onChange(() => progress.set(isPending() ? 'unanswered' : 'none'));
-
   return {
     progress,
     isPending,
     settle,
-    preview: () => account.call<DeletionPreview>({ path: '/me/deletion-preview' }),
+    preview: () => scope.call<DeletionPreview>({ path: '/me/deletion-preview' }),
 
     /** Nothing is sent unless its id is safely stored. */
     async request(): Promise<DeletionOutcome> {
       try {
-        if (!isPending()) await account.saveDeletionRequestId(randomToken(16));
-      } catch {
+        if (!isPending()) await scope.keystore.writeDeletionRequestId(randomToken(16));
+      } catch (failure) {
+        logFailure('save a deletion request', failure);
         return 'failed';
       }
       return settle();

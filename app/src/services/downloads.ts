@@ -1,20 +1,19 @@
 import type { Invoice } from '@core/api/shop';
-import { Superseded } from '../api/failures';
 import { documents } from '../native/documents';
 import { serverUrl } from '../native/environment';
-import type { Account } from './account';
+import { AccountChangedError } from '../utils/failures';
+import type { Scope } from './scope';
 
-export function createDownloads(account: Account) {
+export function createDownloads(scope: Scope) {
   async function open(path: string, fileName: string, mimeType: string) {
-    const token = account.signedIn()?.token;
-    if (!token) throw new Superseded();
-    const stillWanted = account.markGeneration();
+    const token = scope.signedIn()?.token;
+    if (!token) throw new AccountChangedError();
+    const download = { url: serverUrl + path, token, fileName, mimeType, signal: scope.signal };
     try {
-      await documents.openDownload({ url: serverUrl + path, token, fileName, mimeType, stillWanted });
+      await scope.run(() => documents.openDownload(download));
     } catch (failure) {
-      if (!stillWanted()) throw new Superseded();
       // A download only has a status, which a Wi-Fi portal can give too. The API tells revoked from offline.
-      await account.call({ path: '/me' });
+      await scope.call({ path: '/me' });
       throw failure;
     }
   }

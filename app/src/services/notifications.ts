@@ -1,52 +1,52 @@
 import type { MemberNotification } from '@core/api/news';
-import { preferences } from '../db/preferences';
-import { ignore, shareRun } from '../utils/tasks';
-import type { Account } from './account';
-import type { CachedReads } from './cachedReads';
-import type { LocalPush } from './push';
+import type { NotificationCursor } from '../types/stored';
+import { survive } from '../utils/log';
+import { singleFlight } from '../utils/singleFlight';
+import type { NotificationHandler, PushService } from './push';
+import type { QueryCache } from './queryCache';
+import type { Scope } from './scope';
 
-/** Collects the member's queue from the server while the app is open, and hands it to the push service. */
-export function createNotifications(account: Account, reads: CachedReads, push: LocalPush) {
+/** Registers the phone for the member's notifications, and refreshes what each one is about. */
+export function createNotifications(scope: Scope, queries: QueryCache, push: PushService) {
   let registered = false;
-  let cursor: { owner: string; after: string | null } | null | undefined;
+  let cursor: NotificationCursor | undefined;
 
-  async function register(isCurrent: () => boolean) {
+  async function register() {
+    if (registered) return;
     const token = await push.register();
-    if (token && isCurrent()) await account.call({ method: 'PUT', path: '/me/push-token', json: { token } });
-    if (isCurrent()) registered = true;
+    if (token) await scope.call({ method: 'PUT', path: '/me/push-token', json: { token } });
+    registered = true;
   }
 
-  async function fetchQueue(owner: string, isCurrent: () => boolean) {
-    const stored = cursor ?? (await preferences.read('notificationCursor').catch(ignore));
-    if (!isCurrent()) return;
+  async function fetchQueue(owner: string, deliver: NotificationHandler) {
+    const stored =
+      cursor ??
+      (await scope.preferences.read('notificationCursor').catch(survive('read the last notification')));
     const known = stored?.owner === owner ? stored : null;
     const query = known?.after ? `?after=${encodeURIComponent(known.after)}` : '';
-    const queue = await account.call<MemberNotification[]>({ path: `/me/notifications${query}` });
-    if (!isCurrent()) return;
+    const queue = await scope.call<MemberNotification[]>({ path: `/me/notifications${query}` });
     cursor = { owner, after: queue[queue.length - 1]?.id ?? known?.after ?? null };
     // The first look after signing in only finds the end of the queue: what is in it is old news.
-    if (known) queue.forEach(push.emit);
-    if (!known || queue.length > 0) await preferences.write('notificationCursor', cursor);
+    if (known) await scope.run(async () => queue.forEach(notification => deliver(notification)));
+    if (!known || queue.length > 0) await scope.preferences.write('notificationCursor', cursor);
   }
 
-  const collect = shareRun(async () => {
-    const member = account.signedIn();
+  const collect = singleFlight(async () => {
+    const member = scope.signedIn();
     if (!member) return;
-    const isCurrent = account.markGeneration();
-    await Promise.allSettled([registered || register(isCurrent), fetchQueue(member.owner, isCurrent)]);
+    await Promise.all([
+      register().catch(survive('register for notifications')),
+      push.deliver && fetchQueue(member.owner, push.deliver).catch(survive('collect notifications')),
+    ]);
   });
 
-  account.onChange(() => {
-    collect.detach();
-    registered = false;
-    cursor = null;
-  });
-
-  push.onReceive(({ kind }) => {
-    reads.reload(
-      kind === 'post' ? ['posts'] : ['sessions', 'bookings', 'entitlements', 'orders', 'invoices'],
-    );
-  });
+  scope.onEnd(
+    push.onReceive(({ kind }) => {
+      queries.reload(
+        kind === 'post' ? ['posts'] : ['sessions', 'bookings', 'entitlements', 'orders', 'invoices'],
+      );
+    }),
+  );
 
   return { collect };
 }

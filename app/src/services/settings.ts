@@ -4,8 +4,8 @@ import { createTranslator } from '../i18n/translator';
 import { deviceLanguage } from '../native/environment';
 import type { ScheduleFilters } from '../types/stored';
 import { createSignal } from '../utils/signal';
-import { ignore } from '../utils/tasks';
-import { NO_FILTERS } from '../utils/timetable';
+import { survive } from '../utils/log';
+import { NO_FILTERS } from '../utils/schedule';
 
 /** What belongs to the phone rather than to a member, and so outlives sign-out. */
 export function createSettings() {
@@ -21,8 +21,8 @@ export function createSettings() {
 
     async load() {
       const [storedLanguage, storedFilters] = await Promise.all([
-        preferences.read('language').catch(ignore),
-        preferences.read('filters').catch(ignore),
+        preferences.read('language').catch(survive('load the language')),
+        preferences.read('filters').catch(survive('load the filters')),
       ]);
       if (storedLanguage) language.set(storedLanguage);
       if (storedFilters) filters.set(storedFilters);
@@ -30,12 +30,12 @@ export function createSettings() {
 
     chooseLanguage(locale: Locale) {
       language.set(locale);
-      preferences.write('language', locale).catch(ignore);
+      preferences.write('language', locale).catch(survive('save the language'));
     },
 
     chooseFilters(chosen: ScheduleFilters) {
       filters.set(chosen);
-      preferences.write('filters', chosen).catch(ignore);
+      preferences.write('filters', chosen).catch(survive('save the filters'));
     },
   };
 }

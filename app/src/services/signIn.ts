@@ -1,11 +1,11 @@
 import { type Locale, SIGN_IN_CLIENT_ID } from '@core/api/member';
 import { createSerialQueue } from '@core/serialQueue';
 import type { ApiClient } from '../api/client';
-import { locker } from '../db/locker';
+import { secureStore } from '../db/secureStore';
 import { randomToken, sha256Base64Url } from '../native/crypto';
 import { openSignInPage, serverUrl, signInRedirect } from '../native/environment';
-import type { SignInAttempt, Trail } from '../types/stored';
-import { ignore } from '../utils/tasks';
+import type { SignInAttempt, SavedNavState } from '../types/stored';
+import { logFailure, survive } from '../utils/log';
 import type { Account } from './account';
 import type { Wipe } from './wipe';
 
@@ -18,7 +18,7 @@ export interface SignInLink {
 export interface SignInResult {
   outcome: 'signed_in' | 'failed' | 'ignored';
   /** The screens to rebuild, when the app was restarted while the browser was open. */
-  rebuild: Trail | null;
+  returnTo: SavedNavState | null;
 }
 
 /** Authorization code with PKCE, through the system browser. */
@@ -26,12 +26,12 @@ export function createSignIn(api: ApiClient, account: Account, wipe: Wipe) {
   const enqueue = createSerialQueue();
   let begunInThisRun = false;
 
-  async function begin(locale: Locale, cameFrom: Trail | null) {
+  async function begin(locale: Locale, returnTo: SavedNavState | null) {
     await wipe.idle();
     // An unfinished attempt is continued, so that a page left open in the browser still works.
-    const { value: unfinished } = await locker.read('signInAttempt');
-    const attempt = { state: randomToken(16), verifier: randomToken(32), ...unfinished, cameFrom };
-    await locker.write('signInAttempt', attempt);
+    const { value: unfinished } = await secureStore.read('signInAttempt');
+    const attempt = { state: randomToken(16), verifier: randomToken(32), ...unfinished, cameFrom: returnTo };
+    await secureStore.write('signInAttempt', attempt);
     begunInThisRun = true;
     const query = new URLSearchParams({
       response_type: 'code',
@@ -57,27 +57,28 @@ export function createSignIn(api: ApiClient, account: Account, wipe: Wipe) {
         code_verifier: attempt.verifier,
       },
     });
-    await account.enter(token);
-    await locker.remove('signInAttempt').catch(ignore);
+    await account.completeSignIn(token);
+    await secureStore.remove('signInAttempt').catch(survive('forget the sign-in attempt'));
   }
 
   async function finish({ state, code }: SignInLink): Promise<SignInResult> {
     await wipe.idle();
-    const { value: attempt, problem } = await locker.read('signInAttempt');
-    if (account.signedIn()) return { outcome: 'ignored', rebuild: null };
-    if (attempt?.state !== state) return { outcome: problem ? 'failed' : 'ignored', rebuild: null };
-    const rebuild = begunInThisRun ? null : attempt.cameFrom;
-    if (!code) return { outcome: 'ignored', rebuild };
+    const { value: attempt, problem } = await secureStore.read('signInAttempt');
+    if (account.status.get() === 'member') return { outcome: 'ignored', returnTo: null };
+    if (attempt?.state !== state) return { outcome: problem ? 'failed' : 'ignored', returnTo: null };
+    const returnTo = begunInThisRun ? null : attempt.cameFrom;
+    if (!code) return { outcome: 'ignored', returnTo };
     try {
       await redeem(code, attempt);
-      return { outcome: 'signed_in', rebuild };
-    } catch {
-      return { outcome: 'failed', rebuild };
+      return { outcome: 'signed_in', returnTo };
+    } catch (failure) {
+      logFailure('complete the sign-in', failure);
+      return { outcome: 'failed', returnTo };
     }
   }
 
   return {
-    begin: (locale: Locale, cameFrom: Trail | null) => enqueue(() => begin(locale, cameFrom)),
+    begin: (locale: Locale, returnTo: SavedNavState | null) => enqueue(() => begin(locale, returnTo)),
     finish: (link: SignInLink) => enqueue(() => finish(link)),
   };
 }

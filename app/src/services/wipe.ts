@@ -1,14 +1,14 @@
 import { createSerialQueue } from '@core/serialQueue';
 import type { CacheTable } from '../db/cacheTable';
-import { locker } from '../db/locker';
+import { secureStore } from '../db/secureStore';
 import { preferences } from '../db/preferences';
 import { calendar } from '../native/calendar';
 import { documents } from '../native/documents';
-import type { Farewell, OwedWipe, WipeStep } from '../types/stored';
-import { ignore } from '../utils/tasks';
+import type { SignOutNotice, PendingWipe, WipeStep } from '../types/stored';
+import { logFailure, survive } from '../utils/log';
 
 const EVERY_STEP: WipeStep[] = ['keystore', 'cache', 'preferences', 'downloads', 'calendar'];
-const NOTHING: OwedWipe = { steps: [], calendarEventIds: [], farewell: null };
+const NOTHING: PendingWipe = { steps: [], calendarEventIds: [], farewell: null };
 
 async function removeEvents(ids: string[]) {
   // Asking for the permission here would be a prompt on the way out.
@@ -22,51 +22,63 @@ async function removeEvents(ids: string[]) {
  */
 export function createWipe(cacheTable: CacheTable) {
   const enqueue = createSerialQueue();
-  let owed: OwedWipe | null = null;
+  let pending: PendingWipe | null = null;
 
-  const actions: Record<WipeStep, (wipe: OwedWipe) => Promise<unknown>> = {
-    keystore: () => locker.empty(),
+  const actions: Record<WipeStep, (wipe: PendingWipe) => Promise<unknown>> = {
+    keystore: () => secureStore.empty(),
     cache: () => cacheTable.destroy(),
     preferences: () => Promise.all([preferences.removePersonal(), preferences.write('installed', true)]),
     downloads: () => documents.removeAll(),
     calendar: wipe => removeEvents(wipe.calendarEventIds),
   };
 
-  async function note(wipe: OwedWipe) {
-    owed = wipe.steps.length > 0 ? wipe : null;
-    await (owed ? preferences.write('owedWipe', owed) : preferences.remove('owedWipe')).catch(ignore);
+  async function savePending(wipe: PendingWipe) {
+    pending = wipe.steps.length > 0 ? wipe : null;
+    await (pending ? preferences.write('owedWipe', pending) : preferences.remove('owedWipe')).catch(
+      survive('save the steps of the wipe'),
+    );
   }
 
-  async function perform(wipe: OwedWipe) {
-    await note(wipe);
-    const results = await Promise.allSettled(wipe.steps.map(async step => actions[step](wipe)));
-    const steps = wipe.steps.filter((_, index) => results[index]?.status === 'rejected');
+  async function attempt(step: WipeStep, wipe: PendingWipe): Promise<boolean> {
+    try {
+      await actions[step](wipe);
+      return true;
+    } catch (failure) {
+      logFailure(`wipe the ${step}`, failure);
+      return false;
+    }
+  }
+
+  async function perform(wipe: PendingWipe) {
+    await savePending(wipe);
+    const succeeded = await Promise.all(wipe.steps.map(step => attempt(step, wipe)));
+    const steps = wipe.steps.filter((_, index) => !succeeded[index]);
     const calendarEventIds = steps.includes('calendar') ? wipe.calendarEventIds : [];
-    await note({ steps, calendarEventIds, farewell: null });
+    await savePending({ steps, calendarEventIds, farewell: null });
   }
 
   async function retry() {
-    if (owed) await perform(owed);
+    if (pending) await perform(pending);
   }
 
   return {
-    start(farewell: Farewell | null, eventIds: string[]): Promise<void> {
+    start(notice: SignOutNotice | null, eventIds: string[]): Promise<void> {
       return enqueue(() => {
-        const calendarEventIds = [...(owed?.calendarEventIds ?? []), ...eventIds];
-        return perform({ steps: EVERY_STEP, calendarEventIds, farewell });
+        const calendarEventIds = [...(pending?.calendarEventIds ?? []), ...eventIds];
+        return perform({ steps: EVERY_STEP, calendarEventIds, farewell: notice });
       });
     },
 
     /** At launch: starts what an earlier run or an earlier install left to do, and says what that is. */
-    async resumeAtLaunch(): Promise<OwedWipe | null> {
-      const [installed, noted] = await Promise.all([
-        // Signing a member out is worse than missing a reinstall, so an unreadable marker is present.
-        preferences.read('installed').catch(() => true),
-        preferences.read('owedWipe').catch(() => null),
+    async resumeAtLaunch(): Promise<PendingWipe | null> {
+      const [installed, saved] = await Promise.all([
+        preferences.read('installed').catch(survive('read the install marker')),
+        preferences.read('owedWipe').catch(survive('read the steps of the wipe')),
       ]);
-      // An iPhone's keychain outlives the app.
-      owed = installed ? noted : { ...NOTHING, ...noted, steps: EVERY_STEP };
-      const found = owed;
+      // An iPhone's keychain outlives the app, and the marker does not. Signing a member out is worse than
+      // missing a reinstall, so a marker that cannot be read counts as present.
+      pending = installed === null ? { ...NOTHING, ...saved, steps: EVERY_STEP } : (saved ?? null);
+      const found = pending;
       enqueue(retry);
       return found;
     },
@@ -76,8 +88,8 @@ export function createWipe(cacheTable: CacheTable) {
     /** The keystore now belongs to a new sign-in, which a leftover step must not remove. */
     releaseKeystore(): Promise<void> {
       return enqueue(() => {
-        const steps = owed?.steps.filter(step => step !== 'keystore') ?? [];
-        return note({ ...NOTHING, ...owed, steps });
+        const steps = pending?.steps.filter(step => step !== 'keystore') ?? [];
+        return savePending({ ...NOTHING, ...pending, steps });
       });
     },
 

@@ -5,7 +5,7 @@ import { phone } from '../../__mocks__/support/phone';
 import { App } from '../../App';
 import { gym } from './gym';
 import { network } from './network';
-import { standIn } from './standIn';
+import { testServer } from './testServer';
 import { system } from './system';
 
 const realSetImmediate = setImmediate;
@@ -65,7 +65,7 @@ export async function wait(duration) {
 }
 
 /** Time passes with the app in the background, where no timer runs. */
-export async function putAway(duration = 0, meanwhile) {
+export async function backgroundFor(duration = 0, meanwhile) {
   await settle(() => system.setState('background'));
   jest.setSystemTime(Date.now() + duration);
   await meanwhile?.();
@@ -74,8 +74,8 @@ export async function putAway(duration = 0, meanwhile) {
 
 /** Changes the phone's clock, and not the server's. */
 export function setPhoneAhead(lead) {
-  jest.setSystemTime(standIn.now() + lead);
-  standIn.phoneAhead = lead;
+  jest.setSystemTime(testServer.now() + lead);
+  testServer.phoneAhead = lead;
 }
 
 export const button = name => screen.getByRole('button', { name });

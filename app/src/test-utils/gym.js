@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { CATALOG } from './catalog';
-import { standIn } from './standIn';
+import { testServer } from './testServer';
 
 let keys;
 
 async function call(token, method, route, body) {
-  const response = await standIn.fetch(route, {
+  const response = await testServer.fetch(route, {
     method,
     headers: { Authorization: `Bearer ${token}`, ...(body && { 'Content-Type': 'application/json' }) },
     body: JSON.stringify(body),
@@ -21,7 +21,7 @@ async function submit(page, action, fields) {
     ['name', 'value'].map(attribute => input.match(new RegExp(`${attribute}="([^"]*)"`))[1]),
   );
   const cookie = page.headers.getSetCookie().map(header => header.split(';')[0]);
-  return standIn.fetch(form.match(/action="([^"]*)"/)[1], {
+  return testServer.fetch(form.match(/action="([^"]*)"/)[1], {
     method: 'POST',
     headers: { 'Content-Type': 'application/x-www-form-urlencoded', Cookie: cookie.join('; ') },
     body: new URLSearchParams({ ...Object.fromEntries(hidden), ...fields }).toString(),
@@ -31,7 +31,7 @@ async function submit(page, action, fields) {
 /** All that happens away from the phone, through the server's real routes. */
 export const gym = {
   async open(env) {
-    keys = await standIn.reset(env);
+    keys = await testServer.reset(env);
     await gym.publish(CATALOG);
   },
 
@@ -40,12 +40,12 @@ export const gym = {
   post: (topic, title) => gym.staff('POST', '/posts', { topic, title, body: `More on ${title}.` }),
   runJobs: () => gym.staff('POST', '/jobs/run'),
   scan: code => call(keys.readerKey, 'POST', '/door/scans', { code, scanId: randomUUID() }),
-  mailTo: ({ email }) => standIn.control('mail', { to: email }),
+  mailTo: ({ email }) => testServer.control('mail', { to: email }),
 
   /** A new member, who has bought `owns` at the desk and booked `booked` with the first of them. */
   async member({ owns = [], booked = [], ...profile } = {}) {
     const details = { firstName: 'Ada', lastName: 'Roche', locale: 'en', ...profile };
-    const member = { ...details, ...(await standIn.control('members', details)) };
+    const member = { ...details, ...(await testServer.control('members', details)) };
     member.call = (method, route, body) => call(member.token, method, route, body);
     member.get = route => member.call('GET', route);
     member.book = async sessionId => {
@@ -60,7 +60,10 @@ export const gym = {
   /** Does in the browser what a member does on the hosted page, and gives the link back to the app. */
   async signInAt(address, { email, password }) {
     const { pathname, search } = new URL(address);
-    const done = await submit(await standIn.fetch(pathname + search), '/auth/password', { email, password });
+    const done = await submit(await testServer.fetch(pathname + search), '/auth/password', {
+      email,
+      password,
+    });
     return done.headers.get('location');
   },
 
@@ -84,7 +87,7 @@ export const gym = {
       code_verifier: verifier,
     });
     const { access_token: token } = await (
-      await standIn.fetch('/auth/token', { method: 'POST', body })
+      await testServer.fetch('/auth/token', { method: 'POST', body })
     ).json();
     return { call: (...request) => call(token, ...request) };
   },

@@ -1,18 +1,18 @@
 import { network } from './network';
 import { START } from './catalog';
 import { gym } from './gym';
-import { standIn } from './standIn';
+import { testServer } from './testServer';
 
 // Importing this gives a test file its own server, and each test a new gym and a still clock.
-beforeAll(standIn.start);
-afterAll(standIn.stop);
+beforeAll(testServer.start);
+afterAll(testServer.stop);
 
 beforeEach(async () => {
   jest.useFakeTimers({ now: START, doNotFake: ['nextTick', 'queueMicrotask', 'setImmediate'] });
   global.fetch = network.fetch;
   network.restore();
   network.sent = [];
-  standIn.phoneAhead = 0;
+  testServer.phoneAhead = 0;
   await gym.open();
 });
 
@@ -25,7 +25,8 @@ export { screen } from '@testing-library/react-native';
 export { phone } from '../../__mocks__/support/phone';
 export * from './app';
 export * from './catalog';
+export { takeLog } from './log';
 export { faults } from './network';
 export { system } from './system';
-export { gym, network, standIn };
-export * from './leaving';
+export { gym, network, testServer };
+export * from './signOutHelpers';

@@ -1,6 +1,6 @@
 /* global Response */
 import { serverUrl } from '../native/environment';
-import { standIn } from './standIn';
+import { testServer } from './testServer';
 
 const untilAborted = signal =>
   new Promise((_, reject) => signal.addEventListener('abort', () => reject(new Error('Aborted'))));
@@ -19,7 +19,7 @@ let rules = [];
 const inFlight = new Set();
 
 async function forwardToGym(route, { signal: _signal, ...options }) {
-  const work = standIn.fetch(route, options).then(async response => {
+  const work = testServer.fetch(route, options).then(async response => {
     const body = response.status === 204 ? null : await response.arrayBuffer();
     return new Response(body, { status: response.status, headers: response.headers });
   });

@@ -1,4 +1,4 @@
-export { cardFace } from './cardFace';
-export { lettering, type Lettering } from './lettering';
-export { BUTTON_HEIGHT, corner, space, THUMB } from './measures';
-export { levelPaint, paint, type Tone, tones } from './paint';
+export { cardBase } from './cardBase';
+export { textStyles, type TextVariant } from './textStyles';
+export { BUTTON_HEIGHT, radius, space, MIN_TOUCH_SIZE } from './dimensions';
+export { levelColors, palette, type Tone, tones } from './palette';

@@ -6,17 +6,18 @@ export interface ScheduleFilters {
 }
 
 /** What a member is told on the way out. It holds nothing that identifies them. */
-export type Farewell =
+export type SignOutNotice =
   | { kind: 'deleted'; eraseAt: Instant; cancelledBookings: number }
   | { kind: 'deletion_void' }
   | { kind: 'revoked' };
 
 export type WipeStep = 'keystore' | 'cache' | 'preferences' | 'downloads' | 'calendar';
 
-export interface OwedWipe {
+export interface PendingWipe {
   steps: WipeStep[];
   calendarEventIds: string[];
-  farewell: Farewell | null;
+  /** Shown again if the app dies before the keystore is empty. */
+  farewell: SignOutNotice | null;
 }
 
 export interface CalendarLink {
@@ -32,31 +33,46 @@ export interface SentOrder {
 }
 
 /** A screen and those beneath it, in a form that survives a restart. */
-export interface Trail {
-  routes: { name: string; params?: object; state?: Trail }[];
+export interface SavedNavState {
+  routes: { name: string; params?: object; state?: SavedNavState }[];
 }
 
 export interface SignedIn {
   token: string;
-  /** Random for each sign-in. What is stored under another owner is never shown. */
+  /** The random id of this sign-in. What is stored under another owner is never shown. */
   owner: string;
   /** Saved before the request leaves, and kept until its outcome is known. */
   deletionRequestId?: string;
 }
 
-export interface EntryKey {
+/** Notifications up to `after` have been shown to this owner. */
+export interface NotificationCursor {
+  owner: string;
+  after: string | null;
+}
+
+/** Whose entry code this is, and the secret that signs it. */
+export interface EntryCredentials {
   owner: string;
   userId: string;
   secret: string;
+  /** Missing from what version 1.0.0 stored. */
+  secretVersion?: string;
   memberName: string | null;
+}
+
+export interface ClockCorrection {
   /** The server's time minus the phone's, at the last contact. */
   serverOffset: number;
   /** The member chose to disregard that offset until the next contact. */
   trustsPhoneClock: boolean;
 }
 
+export type StoredAccessSecret = EntryCredentials & ClockCorrection;
+
 export interface SignInAttempt {
   state: string;
   verifier: string;
-  cameFrom: Trail | null;
+  /** The screens to return to. */
+  cameFrom: SavedNavState | null;
 }

@@ -1,4 +1,4 @@
-import { createHandlers } from './handlers';
+import { createEmitter } from './emitter';
 
 export interface Signal<T> {
   get(): T;
@@ -9,14 +9,14 @@ export interface Signal<T> {
 /** A value that services change and screens watch. */
 export function createSignal<T>(initial: T): Signal<T> {
   let current = initial;
-  const listeners = createHandlers();
+  const listeners = createEmitter();
   return {
     get: () => current,
     set(value) {
       if (Object.is(value, current)) return;
       current = value;
-      listeners.call();
+      listeners.emit();
     },
-    subscribe: listeners.add,
+    subscribe: listeners.subscribe,
   };
 }

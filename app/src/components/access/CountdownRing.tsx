@@ -2,8 +2,8 @@ import { StyleSheet, View } from 'react-native';
 import { CircularProgress } from 'react-native-circular-progress';
 import { CODE_WINDOW } from '@core/entryCode';
 import { SECOND } from '@core/gymTime';
-import { paint } from '../../theme';
-import { Copy } from '../Copy';
+import { palette } from '../../theme';
+import { AppText } from '../AppText';
 
 interface CountdownRingProps {
   timeLeft: number;
@@ -19,12 +19,12 @@ export function CountdownRing({ timeLeft }: CountdownRingProps) {
         fill={(100 * timeLeft) / CODE_WINDOW}
         rotation={0}
         lineCap="round"
-        tintColor={paint.mint}
-        backgroundColor={paint.crack}
+        tintColor={palette.mint}
+        backgroundColor={palette.edgeStrong}
       />
-      <Copy as="action" maxFontSizeMultiplier={1.4} style={styles.seconds}>
+      <AppText variant="bodyBold" maxFontSizeMultiplier={1.4} style={styles.seconds}>
         {Math.ceil(timeLeft / SECOND)}
-      </Copy>
+      </AppText>
     </View>
   );
 }

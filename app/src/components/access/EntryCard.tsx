@@ -2,50 +2,50 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useEntryCode } from '../../hooks/useEntryCode';
 import { useFullBrightness } from '../../hooks/useFullBrightness';
-import { useInView } from '../../hooks/useInView';
-import { paint, space } from '../../theme';
-import type { EntryKey } from '../../types/stored';
-import { Copy } from '../Copy';
-import { LeadCard } from '../LeadCard';
+import { useIsScreenActive } from '../../hooks/useIsScreenActive';
+import { palette, space } from '../../theme';
+import type { EntryCredentials } from '../../types/stored';
+import { AppText } from '../AppText';
+import { FeaturedCard } from '../FeaturedCard';
 import { CountdownRing } from './CountdownRing';
 import { EntryQr } from './EntryQr';
 
 interface EntryCardProps {
-  entryKey: EntryKey;
+  credentials: EntryCredentials;
 }
 
 const LARGEST_CODE = 364;
 // The page's and the card's padding and the card's edge, on both sides.
-const AROUND_CODE = 2 * (2 * space.hand + 1);
+const AROUND_CODE = 2 * (2 * space[16] + 1);
 
-export function EntryCard({ entryKey }: EntryCardProps) {
+export function EntryCard({ credentials }: EntryCardProps) {
   const { t } = useTranslation();
   const { width, height } = useWindowDimensions();
-  const { code, timeLeft } = useEntryCode(entryKey);
-  const inView = useInView();
+  const { code, timeLeft } = useEntryCode(credentials);
+  const isActive = useIsScreenActive();
   useFullBrightness();
 
   return (
-    <LeadCard>
+    <FeaturedCard>
       {/* The system shows the last frame while the app resumes; out of view, that frame has no stale code. */}
       <EntryQr
-        code={inView ? code : null}
+        code={isActive ? code : null}
         size={Math.floor(Math.min(width - AROUND_CODE, height / 2, LARGEST_CODE))}
       />
       <View style={styles.holder}>
         <View style={styles.words}>
-          {entryKey.memberName !== null && <Copy as="figure">{entryKey.memberName}</Copy>}
-          <Copy as="aside" color={paint.chalkSoft}>
+          {credentials.memberName !== null && <AppText variant="rowTitle">{credentials.memberName}</AppText>}
+          <AppText variant="footnote" color={palette.soft}>
             {t('access.hint')}
-          </Copy>
+          </AppText>
         </View>
         <CountdownRing timeLeft={timeLeft} />
       </View>
-    </LeadCard>
+    </FeaturedCard>
   );
 }
 
 const styles = StyleSheet.create({
-  holder: { flexDirection: 'row', alignItems: 'center', gap: space.pinch },
+  holder: { flexDirection: 'row', alignItems: 'center', gap: space[12] },
   words: { flex: 1 },
 });

@@ -2,7 +2,7 @@ import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
-import { corner, paint, space } from '../../theme';
+import { radius, palette, space } from '../../theme';
 
 interface EntryQrProps {
   /** `null` leaves the tile blank. */
@@ -17,7 +17,7 @@ const QUIET_SHARE = 4 / 25;
 export const EntryQr = memo(function EntryQrTile({ code, size }: EntryQrProps) {
   const { t } = useTranslation();
   // The rounded corners stay outside the quiet zone.
-  const inner = size - 2 * space.hair;
+  const inner = size - 2 * space[4];
   return (
     <View
       accessible
@@ -32,8 +32,8 @@ export const EntryQr = memo(function EntryQrTile({ code, size }: EntryQrProps) {
           size={inner}
           quietZone={inner * QUIET_SHARE}
           ecl="M"
-          color={paint.codeInk}
-          backgroundColor={paint.codePaper}
+          color={palette.qrDark}
+          backgroundColor={palette.qrLight}
         />
       )}
     </View>
@@ -43,8 +43,8 @@ export const EntryQr = memo(function EntryQrTile({ code, size }: EntryQrProps) {
 const styles = StyleSheet.create({
   tile: {
     alignSelf: 'center',
-    padding: space.hair,
-    borderRadius: corner.control,
-    backgroundColor: paint.codePaper,
+    padding: space[4],
+    borderRadius: radius.control,
+    backgroundColor: palette.qrLight,
   },
 });

@@ -4,8 +4,8 @@ import { FREE_CANCELLATION_HOURS } from '@core/bookingRules';
 import { useCancellation } from '../../hooks/useCancellation';
 import { useFormats } from '../../hooks/useFormats';
 import { useOnline } from '../../hooks/useOnline';
-import { DecisionSheet } from '../DecisionSheet';
-import { CautionGlyph, TickGlyph } from '../icons';
+import { PromptSheet } from '../PromptSheet';
+import { WarningIcon, CheckmarkIcon } from '../icons';
 import { Notice } from '../Notice';
 
 interface CancelSheetProps {
@@ -21,25 +21,25 @@ export function CancelSheet({ booking, onClose }: CancelSheetProps) {
   const costsNothing = terms === 'restored' || terms === 'unlimited';
 
   return (
-    <DecisionSheet
+    <PromptSheet
       title={t('bookings.cancelTitle')}
       text={`${booking.session.activityName}\n${formats.dayAndHours(booking.session)}`}
       problem={confirm.problem}
       action={{
         label: t(costsNothing ? 'bookings.confirmCancel' : 'bookings.confirmLateCancel'),
-        look: 'grave',
+        variant: 'destructive',
         busy: confirm.busy,
         disabled: !online,
         onPress: confirm.run,
       }}
-      wayOut={t('bookings.keep')}
+      dismissLabel={t('bookings.keep')}
       onDismiss={onClose}
     >
       <Notice
         tone={costsNothing ? 'good' : 'caution'}
-        glyph={costsNothing ? TickGlyph : CautionGlyph}
+        icon={costsNothing ? CheckmarkIcon : WarningIcon}
         text={t(`bookings.terms.${terms}`, { hours: FREE_CANCELLATION_HOURS })}
       />
-    </DecisionSheet>
+    </PromptSheet>
   );
 }

@@ -1,10 +1,9 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useServices } from '../../context/ServicesContext';
-import { useAttempt } from '../../hooks/useAttempt';
+import { useDeletionRequest } from '../../hooks/useDeletionRequest';
 import { useOnline } from '../../hooks/useOnline';
 import { ChoiceRow } from '../ChoiceRow';
-import { DecisionSheet } from '../DecisionSheet';
+import { PromptSheet } from '../PromptSheet';
 
 interface DeletionSheetProps {
   eraseDate: string;
@@ -14,27 +13,23 @@ interface DeletionSheetProps {
 /** The last step. It takes a tick and then a button, in two places, so that no double tap gets through. */
 export function DeletionSheet({ eraseDate, onDismiss }: DeletionSheetProps) {
   const { t } = useTranslation();
-  const { deletion } = useServices();
   const online = useOnline();
   const [understood, setUnderstood] = useState(false);
-
-  const request = useAttempt(async (): Promise<void> => {
-    if ((await deletion.request()) === 'failed') request.setProblem(t('deletion.failed'));
-  });
+  const request = useDeletionRequest();
 
   return (
-    <DecisionSheet
+    <PromptSheet
       title={t('deletion.confirmTitle')}
       text={t('deletion.confirmText', { date: eraseDate })}
       problem={online ? request.problem : t('deletion.offline')}
       action={{
         label: t('deletion.confirm'),
-        look: 'grave',
+        variant: 'destructive',
         busy: request.busy,
         disabled: !understood || !online,
         onPress: request.run,
       }}
-      wayOut={t('deletion.keep')}
+      dismissLabel={t('deletion.keep')}
       onDismiss={onDismiss}
     >
       <ChoiceRow
@@ -43,6 +38,6 @@ export function DeletionSheet({ eraseDate, onDismiss }: DeletionSheetProps) {
         checked={understood}
         onPress={() => setUnderstood(!understood)}
       />
-    </DecisionSheet>
+    </PromptSheet>
   );
 }

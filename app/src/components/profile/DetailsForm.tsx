@@ -5,7 +5,7 @@ import { useProfileForm } from '../../hooks/useProfileForm';
 import { ActionButton } from '../ActionButton';
 import { Field } from '../Field';
 import { Notice } from '../Notice';
-import { Panel } from '../Panel';
+import { Card } from '../Card';
 
 interface DetailsFormProps {
   me: User;
@@ -17,7 +17,7 @@ export function DetailsForm({ me }: DetailsFormProps) {
   const { field, save, changed, minor } = useProfileForm(me);
 
   return (
-    <Panel>
+    <Card>
       <Field {...field('firstName')} readOnly={readOnly} autoComplete="given-name" autoCapitalize="words" />
       <Field {...field('lastName')} readOnly={readOnly} autoComplete="family-name" autoCapitalize="words" />
       <Field {...field('phone')} readOnly={readOnly} autoComplete="tel" inputMode="tel" />
@@ -35,6 +35,6 @@ export function DetailsForm({ me }: DetailsFormProps) {
         disabled={readOnly || !changed}
         onPress={save.run}
       />
-    </Panel>
+    </Card>
   );
 }

@@ -1,7 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import type { Locale } from '@core/api/member';
-import { useServices } from '../../context/ServicesContext';
-import { useSignal } from '../../hooks/useSignal';
+import { useLanguage } from '../../hooks/useLanguage';
 import { Section } from '../Section';
 import { Segments } from '../Segments';
 
@@ -13,18 +12,11 @@ const LANGUAGES: { value: Locale; label: string }[] = [
 
 export function LanguageChoice() {
   const { t } = useTranslation();
-  const { settings } = useServices();
-  const language = useSignal(settings.language);
+  const { language, chooseLanguage } = useLanguage();
   const label = t('profile.language');
   return (
     <Section title={label}>
-      <Segments
-        kind="radio"
-        label={label}
-        options={LANGUAGES}
-        chosen={language}
-        onChoose={settings.chooseLanguage}
-      />
+      <Segments kind="radio" label={label} options={LANGUAGES} chosen={language} onChoose={chooseLanguage} />
     </Section>
   );
 }

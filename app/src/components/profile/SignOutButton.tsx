@@ -1,10 +1,10 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useServices } from '../../context/ServicesContext';
-import { useAttempt } from '../../hooks/useAttempt';
+import { useAccount } from '../../hooks/useAccount';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useOnline } from '../../hooks/useOnline';
 import { ActionButton } from '../ActionButton';
-import { DecisionSheet } from '../DecisionSheet';
+import { PromptSheet } from '../PromptSheet';
 
 interface SignOutButtonProps {
   from: 'here' | 'everywhere';
@@ -12,32 +12,32 @@ interface SignOutButtonProps {
 
 export function SignOutButton({ from }: SignOutButtonProps) {
   const { t } = useTranslation();
-  const { account } = useServices();
+  const account = useAccount();
   const disabled = !useOnline() && from === 'everywhere';
   const [asking, setAsking] = useState(false);
-  const signOut = useAttempt(from === 'here' ? account.signOut : account.signOutEverywhere);
+  const signOut = useAsyncAction(from === 'here' ? account.signOut : account.signOutEverywhere);
 
   return (
     <>
       <ActionButton
-        look="outline"
+        variant="outline"
         label={t(`signOut.${from}.action`)}
         disabled={disabled}
         onPress={() => setAsking(true)}
       />
       {asking && (
-        <DecisionSheet
+        <PromptSheet
           title={t(`signOut.${from}.title`)}
           text={t(`signOut.${from}.text`)}
           problem={signOut.problem}
           action={{
             label: t(`signOut.${from}.confirm`),
-            look: 'grave',
+            variant: 'destructive',
             busy: signOut.busy,
             disabled,
             onPress: signOut.run,
           }}
-          wayOut={t('signOut.stay')}
+          dismissLabel={t('signOut.stay')}
           onDismiss={() => setAsking(false)}
         />
       )}

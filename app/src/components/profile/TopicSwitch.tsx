@@ -1,8 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import type { Topic } from '@core/api/news';
-import { useServices } from '../../context/ServicesContext';
-import { useAttempt } from '../../hooks/useAttempt';
 import { useOnline } from '../../hooks/useOnline';
+import { useTopicChange } from '../../hooks/useTopicChange';
 import { Notice } from '../Notice';
 import { SwitchRow } from '../SwitchRow';
 
@@ -14,8 +13,7 @@ interface TopicSwitchProps {
 export function TopicSwitch({ topic, on }: TopicSwitchProps) {
   const { t } = useTranslation();
   const online = useOnline();
-  const { membership } = useServices();
-  const change = useAttempt((wanted: boolean) => membership.saveProfile({ topics: { [topic]: wanted } }));
+  const change = useTopicChange(topic);
   return (
     <>
       <SwitchRow

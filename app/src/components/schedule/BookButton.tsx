@@ -2,38 +2,40 @@ import { useTranslation } from 'react-i18next';
 import { useBookingFlow } from '../../hooks/useBookingFlow';
 import { useFormats } from '../../hooks/useFormats';
 import { useOnline } from '../../hooks/useOnline';
-import { balanceText } from '../../i18n/terms';
-import type { Slot } from '../../utils/timetable';
+import { balanceText } from '../../i18n/productText';
+import type { SessionView } from '../../utils/schedule';
 import { ActionButton } from '../ActionButton';
 import { ChoiceRow } from '../ChoiceRow';
-import { DecisionSheet } from '../DecisionSheet';
+import { PromptSheet } from '../PromptSheet';
 
 interface BookButtonProps {
-  slot: Slot;
+  sessionView: SessionView;
 }
 
-export function BookButton({ slot }: BookButtonProps) {
+export function BookButton({ sessionView }: BookButtonProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   const online = useOnline();
-  const { obstacle, start, chooser, closeChooser } = useBookingFlow(slot);
+  const { obstacle, start, chooser, closeChooser } = useBookingFlow(sessionView);
 
-  const closedLabel = t(slot.session.status === 'cancelled' ? 'session.cancelledByGym' : 'session.closed');
+  const closedLabel = t(
+    sessionView.session.status === 'cancelled' ? 'session.cancelledByGym' : 'session.closed',
+  );
   const label = { session_full: t('session.full'), session_closed: closedLabel, open: t('session.book') };
 
   return (
     <>
       <ActionButton
         label={label[obstacle ?? 'open']}
-        look={obstacle ? 'outline' : 'solid'}
+        variant={obstacle ? 'outline' : 'solid'}
         disabled={obstacle !== null || !online}
         busy={start.busy}
         onPress={start.run}
       />
       {chooser && (
-        <DecisionSheet
+        <PromptSheet
           title={t('session.choose')}
-          text={`${slot.activity.name}\n${formats.dayAndHours(slot.session)}`}
+          text={`${sessionView.activity.name}\n${formats.dayAndHours(sessionView.session)}`}
           problem={chooser.confirm.problem}
           action={{
             label: t('session.confirm'),
@@ -41,7 +43,7 @@ export function BookButton({ slot }: BookButtonProps) {
             disabled: !online || !chooser.picked,
             onPress: chooser.confirm.run,
           }}
-          wayOut={t('common.notNow')}
+          dismissLabel={t('common.notNow')}
           onDismiss={closeChooser}
         >
           {chooser.eligible.map(entitlement => (
@@ -54,7 +56,7 @@ export function BookButton({ slot }: BookButtonProps) {
               onPress={() => chooser.pick(entitlement.id)}
             />
           ))}
-        </DecisionSheet>
+        </PromptSheet>
       )}
     </>
   );

@@ -1,31 +1,31 @@
 import type { ComponentType } from 'react';
 import { StyleSheet } from 'react-native';
-import { corner, paint, space, tones } from '../../theme';
-import { Copy } from '../Copy';
-import type { GlyphProps } from '../icons';
+import { radius, palette, space, tones } from '../../theme';
+import { AppText } from '../AppText';
+import type { SvgIconProps } from '../icons';
 import { Tappable } from '../Tappable';
 
 interface ChipProps {
   role: 'button' | 'checkbox';
   label: string;
-  lit: boolean;
-  glyph?: ComponentType<GlyphProps>;
+  selected: boolean;
+  icon?: ComponentType<SvgIconProps>;
   onPress(): void;
 }
 
-export function Chip({ role, label, lit, glyph: Glyph, onPress }: ChipProps) {
-  const color = lit ? paint.mint : paint.chalkSoft;
+export function Chip({ role, label, selected, icon: Icon, onPress }: ChipProps) {
+  const color = selected ? palette.mint : palette.soft;
   return (
     <Tappable
       role={role}
-      aria-checked={role === 'checkbox' ? lit : undefined}
+      aria-checked={role === 'checkbox' ? selected : undefined}
       onPress={onPress}
-      style={[styles.chip, lit && styles.lit]}
+      style={[styles.chip, selected && styles.selected]}
     >
-      {Glyph && <Glyph size={18} color={color} />}
-      <Copy as="caption" color={color} style={styles.label}>
+      {Icon && <Icon size={18} color={color} />}
+      <AppText variant="caption" color={color} style={styles.label}>
         {label}
-      </Copy>
+      </AppText>
     </Tappable>
   );
 }
@@ -35,13 +35,13 @@ const styles = StyleSheet.create({
     maxWidth: '100%',
     flexDirection: 'row',
     alignItems: 'center',
-    gap: space.finger,
-    paddingHorizontal: space.hand,
-    paddingVertical: space.hair,
+    gap: space[8],
+    paddingHorizontal: space[16],
+    paddingVertical: space[4],
     borderWidth: 1,
-    borderColor: paint.crack,
-    borderRadius: corner.sheet + 2,
+    borderColor: palette.edgeStrong,
+    borderRadius: radius.sheet + 2,
   },
-  lit: { borderColor: paint.mint, backgroundColor: tones.good.fill },
+  selected: { borderColor: palette.mint, backgroundColor: tones.good.fill },
   label: { flexShrink: 1 },
 });

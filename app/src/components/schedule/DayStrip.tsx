@@ -2,8 +2,8 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import type { GymDate } from '@core/api/catalog';
 import { useFormats } from '../../hooks/useFormats';
-import { corner, paint, space } from '../../theme';
-import { Copy } from '../Copy';
+import { radius, palette, space } from '../../theme';
+import { AppText } from '../AppText';
 import { Tappable } from '../Tappable';
 
 interface DayStripProps {
@@ -17,8 +17,8 @@ const USUAL_PITCH = 62;
 
 /** Half a day peeks in at the edge, to show that the strip scrolls. */
 function dayWidthFor(windowWidth: number): number {
-  const room = windowWidth - space.hand;
-  return room / (Math.floor(room / USUAL_PITCH) + 0.5) - space.finger;
+  const room = windowWidth - space[16];
+  return room / (Math.floor(room / USUAL_PITCH) + 0.5) - space[8];
 }
 
 export function DayStrip({ days, chosen, onChoose }: DayStripProps) {
@@ -37,7 +37,7 @@ export function DayStrip({ days, chosen, onChoose }: DayStripProps) {
       {days.map((day, index) => {
         const selected = day === chosen;
         const weekday = index === 0 ? t('schedule.today') : formats.weekday(day);
-        const weekdayPaint = index === 0 ? paint.mint : paint.chalkDust;
+        const weekdayColor = index === 0 ? palette.mint : palette.muted;
         return (
           <Tappable
             key={day}
@@ -48,12 +48,12 @@ export function DayStrip({ days, chosen, onChoose }: DayStripProps) {
             onPress={() => onChoose(day)}
             style={[styles.day, { minWidth }, selected && styles.selected]}
           >
-            <Copy as="tag" color={selected ? paint.ink : weekdayPaint}>
+            <AppText variant="badgeLabel" color={selected ? palette.textOnFill : weekdayColor}>
               {weekday}
-            </Copy>
-            <Copy as="figure" color={selected ? paint.ink : paint.chalk}>
+            </AppText>
+            <AppText variant="rowTitle" color={selected ? palette.textOnFill : palette.text}>
               {formats.dayOfMonth(day)}
-            </Copy>
+            </AppText>
           </Tappable>
         );
       })}
@@ -62,15 +62,15 @@ export function DayStrip({ days, chosen, onChoose }: DayStripProps) {
 }
 
 const styles = StyleSheet.create({
-  strip: { flexGrow: 0, marginHorizontal: -space.hand },
-  days: { gap: space.finger, paddingHorizontal: space.hand },
+  strip: { flexGrow: 0, marginHorizontal: -space[16] },
+  days: { gap: space[8], paddingHorizontal: space[16] },
   day: {
     alignItems: 'center',
     gap: 2,
-    padding: space.finger,
-    paddingVertical: space.pinch,
-    borderRadius: corner.card,
-    backgroundColor: paint.volume,
+    padding: space[8],
+    paddingVertical: space[12],
+    borderRadius: radius.card,
+    backgroundColor: palette.card,
   },
-  selected: { backgroundColor: paint.mint },
+  selected: { backgroundColor: palette.mint },
 });

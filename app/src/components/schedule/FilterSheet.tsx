@@ -2,14 +2,14 @@ import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useRead } from '../../hooks/useRead';
-import { corner, paint, space } from '../../theme';
+import { useCached } from '../../hooks/useCached';
+import { radius, palette, space } from '../../theme';
 import type { ScheduleFilters } from '../../types/stored';
-import { NO_FILTERS } from '../../utils/timetable';
-import { toggled } from '../../utils/toggled';
+import { NO_FILTERS } from '../../utils/schedule';
+import { toggleItem } from '../../utils/toggleItem';
 import { ActionButton } from '../ActionButton';
-import { Copy } from '../Copy';
-import { Overhang } from '../Overhang';
+import { AppText } from '../AppText';
+import { SheetModal } from '../SheetModal';
 import { Section } from '../Section';
 import { SheetHandle } from '../SheetHandle';
 import { Chip } from './Chip';
@@ -21,44 +21,44 @@ interface FilterSheetProps {
 }
 
 // The library's own background announces itself, in English, as a slider.
-function Backing({ style }: ViewProps) {
-  return <View style={[style, styles.backing]} />;
+function SheetBackground({ style }: ViewProps) {
+  return <View style={[style, styles.background]} />;
 }
 
 export function FilterSheet({ filters, onChange, onDismiss }: FilterSheetProps) {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
-  const activities = useRead('activities') ?? [];
-  const coaches = useRead('coaches') ?? [];
+  const activities = useCached('activities') ?? [];
+  const coaches = useCached('coaches') ?? [];
 
   const chip = (group: keyof ScheduleFilters, id: string, label: string) => (
     <Chip
       key={id}
       role="checkbox"
       label={label}
-      lit={filters[group].includes(id)}
-      onPress={() => onChange({ ...filters, [group]: toggled(filters[group], id) })}
+      selected={filters[group].includes(id)}
+      onPress={() => onChange({ ...filters, [group]: toggleItem(filters[group], id) })}
     />
   );
 
   return (
-    <Overhang label={t('schedule.filters')} onDismiss={onDismiss}>
+    <SheetModal label={t('schedule.filters')} onDismiss={onDismiss}>
       <BottomSheet
         enablePanDownToClose
         onClose={onDismiss}
-        topInset={insets.top + space.arm}
+        topInset={insets.top + space[24]}
         handleComponent={SheetHandle}
-        backgroundComponent={Backing}
+        backgroundComponent={SheetBackground}
         accessible={false}
         accessibilityRole={null}
         accessibilityLabel={null}
       >
         <BottomSheetScrollView
-          contentContainerStyle={[styles.content, { paddingBottom: insets.bottom + space.hand }]}
+          contentContainerStyle={[styles.content, { paddingBottom: insets.bottom + space[16] }]}
         >
-          <Copy as="heading" role="heading" aria-level={2}>
+          <AppText variant="title3" role="heading" aria-level={2}>
             {t('schedule.filters')}
-          </Copy>
+          </AppText>
           <Section title={t('session.activity')}>
             <View style={styles.chips}>
               {activities.map(({ id, name }) => chip('activityIds', id, name))}
@@ -71,24 +71,24 @@ export function FilterSheet({ filters, onChange, onDismiss }: FilterSheetProps) 
           </Section>
           <ActionButton label={t('schedule.showSessions')} onPress={onDismiss} style={styles.action} />
           <ActionButton
-            look="outline"
+            variant="outline"
             label={t('schedule.clearFilters')}
             onPress={() => onChange(NO_FILTERS)}
           />
         </BottomSheetScrollView>
       </BottomSheet>
-    </Overhang>
+    </SheetModal>
   );
 }
 
 const styles = StyleSheet.create({
-  backing: {
-    borderTopLeftRadius: corner.sheet,
-    borderTopRightRadius: corner.sheet,
-    backgroundColor: paint.volume,
+  background: {
+    borderTopLeftRadius: radius.sheet,
+    borderTopRightRadius: radius.sheet,
+    backgroundColor: palette.card,
     pointerEvents: 'none',
   },
-  content: { gap: space.finger, paddingHorizontal: space.hand, paddingTop: space.finger },
-  chips: { flexDirection: 'row', flexWrap: 'wrap', gap: space.finger },
-  action: { marginTop: space.hand },
+  content: { gap: space[8], paddingHorizontal: space[16], paddingTop: space[8] },
+  chips: { flexDirection: 'row', flexWrap: 'wrap', gap: space[8] },
+  action: { marginTop: space[16] },
 });

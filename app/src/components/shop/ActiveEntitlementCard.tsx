@@ -3,13 +3,13 @@ import { View } from 'react-native';
 import type { GymDate } from '@core/api/catalog';
 import type { Entitlement } from '@core/api/shop';
 import { useFormats } from '../../hooks/useFormats';
-import { coverageText, entriesLeftText } from '../../i18n/terms';
-import { paint } from '../../theme';
-import { Copy } from '../Copy';
-import { LeadCard } from '../LeadCard';
-import { Line } from '../Line';
+import { coverageText, entriesLeftText } from '../../i18n/productText';
+import { palette } from '../../theme';
+import { AppText } from '../AppText';
+import { FeaturedCard } from '../FeaturedCard';
+import { WrapRow } from '../WrapRow';
 import { Pill } from '../Pill';
-import { Renewal } from './Renewal';
+import { AutoRenewRow } from './AutoRenewRow';
 
 interface ActiveEntitlementCardProps {
   entitlement: Entitlement;
@@ -23,24 +23,24 @@ export function ActiveEntitlementCard({ entitlement, today }: ActiveEntitlementC
   const begun = entitlement.startsAt <= today;
 
   return (
-    <LeadCard>
-      <Line spread>
-        <Copy as="strong">{entitlement.name}</Copy>
+    <FeaturedCard>
+      <WrapRow spread>
+        <AppText variant="bodyStrong">{entitlement.name}</AppText>
         <Pill
           tone={begun ? 'good' : 'plain'}
           label={t(begun ? 'entitlements.status.active' : 'entitlements.notBegun')}
         />
-      </Line>
-      <Copy as="headline">{entriesLeftText(t, entitlement)}</Copy>
+      </WrapRow>
+      <AppText variant="title2">{entriesLeftText(t, entitlement)}</AppText>
       <View>
-        <Copy as="caption">
+        <AppText variant="caption">
           {begun ? t('entitlements.validUntil', period) : t('entitlements.validFrom', period)}
-        </Copy>
-        <Copy as="aside" color={paint.chalkSoft}>
+        </AppText>
+        <AppText variant="footnote" color={palette.soft}>
           {coverageText(t, entitlement.activityKinds)}
-        </Copy>
+        </AppText>
       </View>
-      {entitlement.renews && <Renewal entitlement={entitlement} />}
-    </LeadCard>
+      {entitlement.renews && <AutoRenewRow entitlement={entitlement} />}
+    </FeaturedCard>
   );
 }

@@ -1,15 +1,13 @@
 import { useTranslation } from 'react-i18next';
 import type { Invoice } from '@core/api/shop';
-import { useServices } from '../../context/ServicesContext';
-import { useAttempt } from '../../hooks/useAttempt';
+import { useDownloads } from '../../hooks/useDownloads';
 import { useFormats } from '../../hooks/useFormats';
 import { useOnline } from '../../hooks/useOnline';
-import { paint } from '../../theme';
-import { Copy } from '../Copy';
-import { Line } from '../Line';
+import { palette } from '../../theme';
+import { AppText } from '../AppText';
+import { WrapRow } from '../WrapRow';
 import { Pill } from '../Pill';
-import { TapedCard } from '../TapedCard';
-import { toast } from '../Toasts';
+import { ListCard } from '../ListCard';
 
 interface InvoiceCardProps {
   invoice: Invoice;
@@ -19,30 +17,26 @@ export function InvoiceCard({ invoice }: InvoiceCardProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   const online = useOnline();
-  const { downloads } = useServices();
-  const open = useAttempt(
-    () => downloads.openInvoice(invoice),
-    () => toast(t('invoices.cannotOpen'), { tone: 'bad' }),
-  );
+  const { openInvoice } = useDownloads();
   const status = invoice.kind === 'credit_note' ? 'credit_note' : invoice.status;
 
   return (
-    <TapedCard
-      tape={status === 'paid' ? paint.mint : paint.crack}
-      onPress={online ? open.run : undefined}
-      disabled={open.busy}
+    <ListCard
+      stripeColor={status === 'paid' ? palette.mint : palette.edgeStrong}
+      onPress={online ? () => openInvoice.run(invoice) : undefined}
+      disabled={openInvoice.busy}
     >
-      <Line spread>
-        <Copy as="strong">{invoice.number}</Copy>
-        <Copy as="figure">{formats.price(invoice.amountCents)}</Copy>
-      </Line>
-      <Copy as="aside" color={paint.chalkSoft}>
+      <WrapRow spread>
+        <AppText variant="bodyStrong">{invoice.number}</AppText>
+        <AppText variant="rowTitle">{formats.price(invoice.amountCents)}</AppText>
+      </WrapRow>
+      <AppText variant="footnote" color={palette.soft}>
         {invoice.productName}
-      </Copy>
-      <Line spread>
-        <Copy as="aside">{formats.fullDate(invoice.issuedAt)}</Copy>
+      </AppText>
+      <WrapRow spread>
+        <AppText variant="footnote">{formats.fullDate(invoice.issuedAt)}</AppText>
         <Pill tone={status === 'paid' ? 'good' : 'plain'} label={t(`invoices.status.${status}`)} />
-      </Line>
-    </TapedCard>
+      </WrapRow>
+    </ListCard>
   );
 }

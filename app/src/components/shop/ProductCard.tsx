@@ -2,11 +2,11 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import type { Product } from '@core/api/catalog';
 import { useFormats } from '../../hooks/useFormats';
-import { coverageText, entriesText } from '../../i18n/terms';
-import { paint } from '../../theme';
-import { Copy } from '../Copy';
-import { Line } from '../Line';
-import { TapedCard } from '../TapedCard';
+import { coverageText, entriesText } from '../../i18n/productText';
+import { palette } from '../../theme';
+import { AppText } from '../AppText';
+import { WrapRow } from '../WrapRow';
+import { ListCard } from '../ListCard';
 
 interface ProductCardProps {
   product: Product;
@@ -17,20 +17,20 @@ export function ProductCard({ product, onPress }: ProductCardProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   return (
-    <TapedCard tape={paint.mint} onPress={onPress}>
-      <Line spread>
-        <Copy as="strong" style={styles.name}>
+    <ListCard stripeColor={palette.mint} onPress={onPress}>
+      <WrapRow spread>
+        <AppText variant="bodyStrong" style={styles.name}>
           {product.name}
-        </Copy>
-        <Copy as="figure" color={paint.mint}>
+        </AppText>
+        <AppText variant="rowTitle" color={palette.mint}>
           {formats.price(product.priceCents)}
-        </Copy>
-      </Line>
-      <Copy as="aside" color={paint.chalkSoft}>
-        {`${entriesText(t, product)} · ${t('terms.validFor', { count: product.validityDays })}`}
-      </Copy>
-      <Copy as="aside">{coverageText(t, product.activityKinds)}</Copy>
-    </TapedCard>
+        </AppText>
+      </WrapRow>
+      <AppText variant="footnote" color={palette.soft}>
+        {`${entriesText(t, product)} · ${t('productText.validFor', { count: product.validityDays })}`}
+      </AppText>
+      <AppText variant="footnote">{coverageText(t, product.activityKinds)}</AppText>
+    </ListCard>
   );
 }
 

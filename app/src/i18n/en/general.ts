@@ -7,6 +7,7 @@ export const general = {
     notNow: 'Not now',
     retry: 'Try again',
     offlineSince: 'Offline – last updated {{time}}',
+    staleSince: 'Could not refresh – last updated {{time}}',
   },
   tabs: {
     Schedule: 'Schedule',
@@ -33,18 +34,5 @@ export const general = {
     not_found: 'This is no longer available.',
     invalid_input: 'This was not accepted. Check what you entered.',
     rate_limited: 'Too many attempts. Wait a moment and try again.',
-  },
-  topics: {
-    news: 'Club news',
-    classes: 'New classes',
-    events: 'Events',
-  },
-  news: {
-    title: 'News',
-    bellUnread_one: 'News, {{count}} unread',
-    bellUnread_other: 'News, {{count}} unread',
-    unread: 'Unread',
-    none: 'No news yet',
-    unavailable: 'This post is not available.',
   },
 };

@@ -9,6 +9,7 @@ export const general: typeof english = {
     notNow: 'Pas maintenant',
     retry: 'Réessayer',
     offlineSince: 'Hors ligne – dernière mise à jour à {{time}}',
+    staleSince: 'Actualisation impossible – dernière mise à jour à {{time}}',
   },
   tabs: {
     Schedule: 'Planning',
@@ -35,18 +36,5 @@ export const general: typeof english = {
     not_found: 'Cet élément n’est plus disponible.',
     invalid_input: 'Saisie refusée. Vérifiez vos informations.',
     rate_limited: 'Trop de tentatives. Patientez un instant et réessayez.',
-  },
-  topics: {
-    news: 'Vie du club',
-    classes: 'Nouveaux cours',
-    events: 'Événements',
-  },
-  news: {
-    title: 'Actualités',
-    bellUnread_one: 'Actualités, {{count}} non lue',
-    bellUnread_other: 'Actualités, {{count}} non lues',
-    unread: 'Non lu',
-    none: 'Pas encore d’actualités',
-    unavailable: 'Cette actualité n’est pas disponible.',
   },
 };

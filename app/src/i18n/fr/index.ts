@@ -1,7 +1,22 @@
 import type { en } from '../en';
-import { account } from './account';
-import { climbing } from './climbing';
+import { access } from './access';
+import { bookings } from './bookings';
+import { deletion } from './deletion';
 import { general } from './general';
-import { money } from './money';
+import { news } from './news';
+import { profile } from './profile';
+import { schedule } from './schedule';
+import { shop } from './shop';
+import { signIn } from './signIn';
 
-export const fr: typeof en = { ...general, ...climbing, ...money, ...account };
+export const fr: typeof en = {
+  ...general,
+  ...schedule,
+  ...bookings,
+  ...access,
+  ...shop,
+  ...news,
+  ...profile,
+  ...signIn,
+  ...deletion,
+};

@@ -26,7 +26,7 @@ function open({ route = '/invoice', ...changes } = {}) {
     token: 'good',
     fileName: '2027-0001.pdf',
     mimeType: 'application/pdf',
-    stillWanted: () => true,
+    signal: new AbortController().signal,
     ...changes,
   });
 }
@@ -87,7 +87,7 @@ describe('no file is left', () => {
   });
 
   test('when the member signed out meanwhile', async () => {
-    await open({ stillWanted: () => false });
+    await open({ signal: AbortSignal.abort() });
     expect([files(), phone.share.opened]).toEqual([[], []]);
   });
 

@@ -13,7 +13,7 @@ import {
   network,
   openTab,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   secondsLeft,
@@ -21,9 +21,10 @@ import {
   setPhoneAhead,
   settle,
   shownCode,
-  standIn,
+  testServer,
   START,
   system,
+  takeLog,
   tap,
   wait,
 } from '../../test-utils';
@@ -39,7 +40,7 @@ jest.mock('react-native-qrcode-svg', () => {
 
 const NO_PASS = 'No active pass – entry will be refused';
 const windowOf = code => Number(code.split(':')[2]);
-const serverWindow = () => Math.floor(standIn.now() / (30 * SECOND));
+const serverWindow = () => Math.floor(testServer.now() / (30 * SECOND));
 
 async function openAccess(member = { owns: ['ten'] }) {
   await launch({ as: await gym.member(member) });
@@ -85,6 +86,7 @@ describe('from a cold start', () => {
     await relaunch();
     await openTab('Access');
     sees('This could not be shown.');
+    expect(takeLog()).toContain('draw a screen: TypeError');
     await expectGranted();
   });
 
@@ -160,14 +162,14 @@ describe('the clock', () => {
     setPhoneAhead(HOUR);
     await wait(SECOND);
     expect(windowOf(shownCode())).toBe(serverWindow() + 120);
-    await putAway();
+    await backgroundFor();
     await expectGranted();
   });
 
   test('a reply that waited while the app slept does not spoil the offset', async () => {
     await openAccess();
-    const release = network.delayReplies(/access-secret/);
-    await putAway();
+    const release = network.delayReplies(/access-status/);
+    await backgroundFor();
     jest.setSystemTime(START + 10 * MINUTE);
     await settle(release);
     await wait(SECOND);
@@ -179,7 +181,7 @@ describe('the clock', () => {
     await openAccess();
     doesNotSee('Use this phone’s time');
     network.fail(faults.offline);
-    await putAway(0, () => setPhoneAhead(0));
+    await backgroundFor(0, () => setPhoneAhead(0));
     expect(await gym.scan(shownCode())).toMatchObject({ reason: 'expired_code' });
 
     await tap('Use this phone’s time');
@@ -240,7 +242,7 @@ describe('what the door will say', () => {
     await openAccess({ owns: ['class'], booked: ['evening'] });
     doesNotSee(NO_PASS);
     sees('Your booking lets you in from 16:00.');
-    await putAway(6 * HOUR);
+    await backgroundFor(6 * HOUR);
     sees('Scan from 18:30 to be marked present.');
     await expectGranted();
   });
@@ -248,7 +250,7 @@ describe('what the door will say', () => {
   test('a pass that runs out while offline brings the warning', async () => {
     await openAccess();
     network.fail(faults.offline);
-    await putAway(30 * DAY);
+    await backgroundFor(30 * DAY);
     sees(NO_PASS);
   });
 

@@ -11,7 +11,7 @@ import {
   openDeletion,
   openTab,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   sees,
@@ -78,7 +78,7 @@ describe('confirmation', () => {
   test('is disabled offline, with the reason, until the network is back', async () => {
     await start();
     network.fail(faults.offline);
-    await putAway();
+    await backgroundFor();
     sees(/Deletion needs a connection/);
     expect(button('Continue to deletion')).toBeDisabled();
     await tap('Back');
@@ -157,7 +157,7 @@ describe('the request', () => {
     network.delayReplies(REQUEST);
     await confirmDeletion();
     network.sent = [];
-    await putAway();
+    await backgroundFor();
     expect(network.sentTo(/deletion-preview/)).toHaveLength(1);
     expect(phone.keychain.entries.has('signedIn')).toBe(true);
 
@@ -211,7 +211,7 @@ describe('the request', () => {
     await gym.post('news', 'New holds');
     await gym.runJobs();
     const release = network.delayReplies(/notifications/);
-    await putAway();
+    await backgroundFor();
     await confirmDeletion();
     await settle(release);
     await wait(30 * SECOND);

@@ -1,6 +1,6 @@
 import { fireEvent } from '@testing-library/react-native';
 import { SECOND } from '@core/gymTime';
-import { createLocalPush } from '../../services/push';
+import { createLocalPush } from '../../services/localPush';
 import {
   button,
   doesNotSee,
@@ -8,7 +8,7 @@ import {
   gym,
   launch,
   network,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   settle,
@@ -49,7 +49,7 @@ test('a notification shows once, and a tap on it opens its post', async () => {
   const member = await gym.member();
   await launch({ as: member });
   expect(await member.get('/me')).toMatchObject({ pushToken: expect.stringMatching(/^local-/) });
-  await putAway(0, () => publish('New holds'));
+  await backgroundFor(0, () => publish('New holds'));
   await fireEvent.press(screen.getByText('New holds'));
   await settle();
   expect(screen.getByRole('heading', { name: 'New holds' })).toBeOnTheScreen();
@@ -62,7 +62,7 @@ test('what was queued before signing in is not replayed', async () => {
   const member = await gym.member();
   await publish('New holds');
   await launch({ as: member });
-  await putAway();
+  await backgroundFor();
   doesNotSee('New holds');
 });
 
@@ -78,7 +78,7 @@ test.each([
 
 test('with notifications refused, none shows and News still lists every post', async () => {
   await launch({ as: await gym.member(), push: createLocalPush({ permitted: false }) });
-  await putAway(0, () => publish('New holds'));
+  await backgroundFor(0, () => publish('New holds'));
   doesNotSee('New holds');
   expect(network.sentTo(/push-token/)).toEqual([]);
   await tap(/^News/);

@@ -7,7 +7,7 @@ import {
   network,
   openTab,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   sees,
@@ -72,7 +72,7 @@ test('a failed save and a refresh lose nothing that was typed', async () => {
   network.fail(faults.serverError, /^PATCH/);
   await tap('Save changes');
   sees(/Something went wrong/);
-  await putAway();
+  await backgroundFor();
   expect(screen.getByLabelText('Last name')).toHaveDisplayValue('Falaise');
 });
 

@@ -10,7 +10,7 @@ import {
   openTab,
   openTomorrow,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   sees,
@@ -64,7 +64,7 @@ describe('the list', () => {
   test('a session closes as it starts', async () => {
     await launch();
     await tap(/^12:00/);
-    await putAway(2 * HOUR - MINUTE);
+    await backgroundFor(2 * HOUR - MINUTE);
     expect(button('Book')).toBeEnabled();
     await wait(55 * SECOND);
     expect(button('Booking closed')).toBeDisabled();
@@ -106,7 +106,7 @@ describe('the gym’s time', () => {
 
   test('the strip moves on at the gym’s midnight', async () => {
     await launch();
-    await putAway(14 * HOUR - 10 * SECOND);
+    await backgroundFor(14 * HOUR - 10 * SECOND);
     await wait(5 * SECOND);
     expect(screen.getByRole('tab', { name: /Wednesday 2 June/ })).toBeSelected();
   });
@@ -166,7 +166,7 @@ describe('offline', () => {
   test('a copy from another day says which', async () => {
     await launch();
     network.fail(faults.offline);
-    await putAway(DAY);
+    await backgroundFor(DAY);
     sees(`${BANNER} (Tue 1 Jun)`);
   });
 

@@ -10,7 +10,7 @@ import {
   openTab,
   openTomorrow,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   sees,
@@ -131,7 +131,7 @@ describe('cancelling', () => {
   test('when the deadline passes with the question open, the member is asked again', async () => {
     const member = await start({ owns: ['three'], booked: ['tomorrow'] });
     await openTab('My Bookings');
-    await putAway(12 * HOUR - 5 * SECOND);
+    await backgroundFor(12 * HOUR - 5 * SECOND);
     await tap(/^Cancel,/);
     sees('Your entry will be restored.');
     await wait(SECOND);
@@ -163,10 +163,10 @@ describe('cancelling', () => {
 describe('history', () => {
   test('shows attended and no-show bookings', async () => {
     await start({ owns: ['three'], booked: ['noon', 'evening'] });
-    await putAway(2 * HOUR);
+    await backgroundFor(2 * HOUR);
     await openTab('Access');
     await expectGranted();
-    await putAway(DAY, gym.runJobs);
+    await backgroundFor(DAY, gym.runJobs);
     await openTab('My Bookings');
     await openTab('History');
     ['Attended', 'No-show'].forEach(sees);
@@ -239,7 +239,7 @@ describe('the calendar', () => {
 
   test('a moved session moves the event, and may be cancelled free', async () => {
     await gym.publish({ sessions: [sessionAt('tomorrow', 'basics', '2027-06-01', '15:00')] });
-    await putAway();
+    await backgroundFor();
     expect([...phone.calendar.events.values()]).toMatchObject([{ startDate: '2027-06-01T13:00:00.000Z' }]);
     await tap(/^Cancel,/);
     sees('Your entry will be restored.');

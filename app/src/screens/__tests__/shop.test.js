@@ -10,7 +10,7 @@ import {
   openTab,
   openTomorrow,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   sees,
@@ -104,7 +104,7 @@ test('at a gym that takes payment at the desk, the order waits for staff', async
   sees('Pay €49.00 at the desk to activate it.');
 
   const [order] = await member.get('/me/orders');
-  await putAway(0, () => gym.staff('POST', `/orders/${order.id}/paid`));
+  await backgroundFor(0, () => gym.staff('POST', `/orders/${order.id}/paid`));
   ['Unlimited entries', 'No card is stored. Renew at the desk.'].forEach(sees);
   doesNotSee(/to activate it/);
 });
@@ -121,9 +121,9 @@ test('a membership shows its next charge, and can be set not to renew', async ()
 test('a failed renewal is announced, and the membership then shows as expired', async () => {
   await openCheckout(/Monthly/);
   await pay('4000 0000 0000 0341');
-  await putAway(29 * DAY, gym.runJobs);
+  await backgroundFor(29 * DAY, gym.runJobs);
   sees(/renew.*(fail|not)|(fail|not).*renew|payment/i);
-  await putAway(DAY);
+  await backgroundFor(DAY);
   ['Expired', 'No active membership or pass'].forEach(sees);
 });
 

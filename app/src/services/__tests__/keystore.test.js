@@ -10,7 +10,7 @@ import {
   network,
   openTab,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   sees,
   settle,
@@ -53,7 +53,7 @@ test('the secret and the token are in the keystore, for this device only, and no
 
 test.each([
   ['a tap', () => tap('Try again')],
-  ['coming forward', () => putAway()],
+  ['coming forward', () => backgroundFor()],
   ['a few seconds', () => wait(5 * SECOND)],
 ])('a locked keystore signs nobody out, and is read again after %s', async (_, retry) => {
   await restartAfter(() => {
@@ -112,7 +112,7 @@ test('a secret that cannot be written still shows, and is written at the next co
   await openTab('Access');
   await expectGranted();
   phone.keychain.failing.clear();
-  await putAway();
+  await backgroundFor();
   expect(phone.keychain.entries.has('entryKey')).toBe(true);
 });
 
@@ -169,7 +169,7 @@ test('sign-out revokes the token when it can', async () => {
 test('replies that arrive after sign-out are discarded', async () => {
   await launch({ as: member });
   const release = network.delayReplies(/^GET \/me/);
-  await putAway();
+  await backgroundFor();
   await signOut();
   await settle(release);
 

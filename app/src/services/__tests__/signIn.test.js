@@ -12,7 +12,7 @@ import {
   openTab,
   openTomorrow,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   sees,
@@ -141,7 +141,7 @@ test('a phone with no browser says so', async () => {
 
 test('a 401 sends the member to sign in', async () => {
   await launch({ as: member });
-  await putAway(0, () => member.call('POST', '/auth/sign-out', {}));
+  await backgroundFor(0, () => member.call('POST', '/auth/sign-out', {}));
   await tap('Sign in');
   await finishSignIn(member);
   await openTab('Access');

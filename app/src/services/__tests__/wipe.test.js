@@ -9,11 +9,11 @@ import {
   gym,
   kill,
   launch,
-  launchWellUsed,
+  launchWithData,
   network,
   openTab,
   phone,
-  putAway,
+  backgroundFor,
   relaunch,
   screen,
   sees,
@@ -27,7 +27,7 @@ import {
 } from '../../test-utils';
 
 test('deletion leaves nothing on the phone, and removes the calendar event without a prompt', async () => {
-  const { markers } = await launchWellUsed();
+  const { markers } = await launchWithData();
   const { requests } = phone.calendar;
   await confirmDeletion();
   expectWiped(markers);
@@ -35,7 +35,7 @@ test('deletion leaves nothing on the phone, and removes the calendar event witho
 });
 
 test('deletion does not ask for a calendar permission that was withdrawn', async () => {
-  const { markers } = await launchWellUsed();
+  const { markers } = await launchWithData();
   Object.assign(phone.calendar, { permission: 'undetermined', prompts: 0 });
   await confirmDeletion();
   expectWiped(markers);
@@ -43,7 +43,7 @@ test('deletion does not ask for a calendar permission that was withdrawn', async
 });
 
 test('sign-out leaves nothing but the calendar event, whose booking stands', async () => {
-  const { markers } = await launchWellUsed();
+  const { markers } = await launchWithData();
   await tap('Back');
   await signOut();
   expectWiped(markers);
@@ -53,7 +53,7 @@ test('sign-out leaves nothing but the calendar event, whose booking stands', asy
 });
 
 test('a deletion from another phone wipes this one at its next contact', async () => {
-  const { member, markers } = await launchWellUsed();
+  const { member, markers } = await launchWithData();
   const other = await gym.secondPhone(member);
   await other.call('POST', '/me/deletion-request', { requestId: 'from-the-other-phone' });
   await wait(30 * SECOND);
@@ -95,7 +95,7 @@ function breakStep({ failing, folder }) {
 test.each(Object.keys(STEPS))(
   'when the %s step fails, the others run and the next launch finishes it',
   async step => {
-    const { markers } = await launchWellUsed();
+    const { markers } = await launchWithData();
     const mend = breakStep(STEPS[step]);
     await confirmDeletion();
     sees('Deletion requested');
@@ -109,7 +109,7 @@ test.each(Object.keys(STEPS))(
 );
 
 test('a crash before any write of the deletion or its wipe ends wiped, with the receipt', async () => {
-  const { markers } = await launchWellUsed();
+  const { markers } = await launchWithData();
   const crashes = [];
   const remember = operation => {
     if (operation !== 'read' && network.sentTo(/deletion-request/).length > 0)
@@ -146,7 +146,7 @@ test('a step left over from one member does not sign out the next', async () => 
 });
 
 test('a download that arrives after the wipe is not kept or shown', async () => {
-  const { markers } = await launchWellUsed();
+  const { markers } = await launchWithData();
   const release = network.delayReplies(/export/);
   await tap('Export my data');
   phone.share.opened = [];
@@ -161,8 +161,8 @@ test('after one member signs out and another in, nothing of the first reaches or
   await launch({ as: first });
   await openTab('Profile');
   await type('Last name', 'Half typed');
-  const release = network.delayReplies(/^GET \/me\/(bookings|access-secret)/);
-  await putAway();
+  const release = network.delayReplies(/^GET \/me\/(bookings|access-status)/);
+  await backgroundFor();
   network.restore();
   await signOut();
 

@@ -1,7 +1,0 @@
-import { type GlyphProps, Outline } from './Outline';
-
-const PATH = 'M12 4 3 19.5h18zM12 10v4.5m0 2.4v.1';
-
-export function CautionGlyph(props: GlyphProps) {
-  return <Outline path={PATH} {...props} />;
-}

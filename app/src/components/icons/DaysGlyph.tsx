@@ -1,8 +1,0 @@
-import { type GlyphProps, Outline } from './Outline';
-
-const PATH =
-  'M6 5.5h12a2 2 0 0 1 2 2V18a2 2 0 0 1-2 2H6a2 2 0 0 1-2-2V7.5a2 2 0 0 1 2-2zM4 10.5h16M8.5 3.5v4M15.5 3.5v4';
-
-export function DaysGlyph(props: GlyphProps) {
-  return <Outline path={PATH} {...props} />;
-}

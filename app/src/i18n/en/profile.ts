@@ -1,0 +1,26 @@
+export const profile = {
+  profile: {
+    signInMessage: 'Sign in to manage your passes, invoices and profile.',
+    details: 'Personal details',
+    firstName: 'First name',
+    lastName: 'Last name',
+    phone: 'Phone (optional)',
+    birthDate: 'Birth date',
+    datePattern: 'DD/MM/YYYY',
+    minor: 'Under 18: a guardian’s waiver is needed at the desk.',
+    save: 'Save changes',
+    saved: 'Profile saved',
+    notifications: 'Notifications',
+    alwaysSent: 'Booking changes and failed payments are always sent.',
+    language: 'Language',
+    account: 'Account',
+  },
+  fieldProblems: {
+    required: 'This is required.',
+    too_long: 'Use 50 characters at most.',
+    invalid_characters: 'This has characters that a name cannot have.',
+    invalid_phone: 'Enter a phone number such as +33\u00a06\u00a012\u00a034\u00a056\u00a078.',
+    invalid_date: 'Enter a date such as 31/12/1990.',
+    too_young: 'Members must be at least 6 years old.',
+  },
+};

@@ -1,0 +1,46 @@
+import type { deletion as english } from '../en/deletion';
+
+export const deletion: typeof english = {
+  deletion: {
+    request: 'Demander la suppression des données',
+    title: 'Suppression des données',
+    offline: 'La suppression nécessite une connexion à la salle. Vous êtes hors ligne.',
+    noPreview: 'La salle n’a pas pu indiquer les effets de la suppression. Veuillez réessayer.',
+    intro: 'Voici ce qui se passera si vous continuez. Rien ne change tant que vous n’avez pas confirmé.',
+    atOnce: 'Immédiatement',
+    signedOut: 'Tous vos téléphones sont déconnectés',
+    codeStops: 'Votre code d’entrée cesse de fonctionner.',
+    bookingCancelled: 'Réservation annulée\u00a0: {{name}}',
+    renewalStops: 'Le renouvellement automatique s’arrête',
+    cardRemoved: 'Votre carte bancaire est retirée.',
+    ordersVoided_one: '{{count}} commande en attente est annulée',
+    ordersVoided_other: '{{count}} commandes en attente sont annulées',
+    nothingDue: 'Vous n’avez rien à régler.',
+    onDate: 'Le {{date}}',
+    erased: 'Votre compte est effacé définitivement',
+    erasedDetail:
+      'Profil, réservations, formules et historique des entrées. D’ici là, il est gelé et vous pouvez vous connecter pour le conserver.',
+    entriesLost_one: '{{count}} entrée perdue',
+    entriesLost_other: '{{count}} entrées perdues',
+    daysLost_one: '{{count}} jour perdu',
+    daysLost_other: '{{count}} jours perdus',
+    kept: 'Conservé par obligation légale',
+    invoicesKept_one: '{{count}} facture',
+    invoicesKept_other: '{{count}} factures',
+    keptUntil: 'Conservation jusqu’au {{date}}, avec votre nom et sans lien avec un compte.',
+    copyFirst: 'Gardez d’abord une copie',
+    export: 'Exporter mes données',
+    invoices: 'Voir mes factures',
+    continue: 'Passer à la suppression',
+    confirmTitle: 'Supprimer vos données\u00a0?',
+    confirmText:
+      'Votre session est fermée et vos réservations à venir sont annulées dès maintenant. Votre compte sera effacé le {{date}}.',
+    understand: 'J’ai compris ce que je vais perdre',
+    confirm: 'Supprimer mes données',
+    keep: 'Conserver mon compte',
+    failed: 'La demande n’a pas abouti et rien n’a changé. Veuillez réessayer.',
+    pendingTitle: 'En attente de la salle',
+    pending:
+      'La salle n’a pas encore répondu à votre demande de suppression\u00a0: impossible de savoir si elle a abouti. L’application la renvoie tant qu’elle est ouverte, puis à sa réouverture.',
+  },
+};

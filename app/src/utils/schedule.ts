@@ -1,0 +1,69 @@
+import type { Booking } from '@core/api/bookings';
+import type { Activity, Coach, GymDate, Session } from '@core/api/catalog';
+import { holdsSpot } from '@core/bookingRules';
+import { addDays, gymDateAt } from '@core/gymTime';
+import type { ScheduleFilters } from '../types/stored';
+
+export const SCHEDULE_DAYS = 14;
+export const NO_FILTERS: ScheduleFilters = { activityIds: [], coachIds: [] };
+
+/** A session with all that its ids refer to. */
+export interface SessionView {
+  session: Session;
+  activity: Activity;
+  coach: Coach | undefined;
+  date: GymDate;
+  spotsLeft: number;
+  /** The member's booking, if it holds a spot. */
+  booking: Booking | undefined;
+}
+
+export interface SessionLookups {
+  activities: Activity[];
+  coaches: Coach[];
+  bookings: Booking[];
+  timeZone: string;
+}
+
+export function toSessionView(session: Session, sources: SessionLookups): SessionView | undefined {
+  const activity = sources.activities.find(({ id }) => id === session.activityId);
+  return (
+    activity && {
+      session,
+      activity,
+      coach: sources.coaches.find(({ id }) => id === session.coachId),
+      date: gymDateAt(Date.parse(session.startsAt), sources.timeZone),
+      spotsLeft: Math.max(0, session.capacity - session.bookedCount),
+      booking: sources.bookings.find(booking => booking.sessionId === session.id && holdsSpot(booking)),
+    }
+  );
+}
+
+export function scheduleDays(today: GymDate): GymDate[] {
+  return Array.from({ length: SCHEDULE_DAYS }, (_, index) => addDays(today, index));
+}
+
+/** A saved filter on something that the gym has withdrawn could not be seen, nor unticked. */
+export function filtersStillOffered(
+  filters: ScheduleFilters,
+  { activities, coaches }: SessionLookups,
+): ScheduleFilters {
+  return {
+    activityIds: filters.activityIds.filter(id => activities.some(activity => activity.id === id)),
+    coachIds: filters.coachIds.filter(id => coaches.some(coach => coach.id === id)),
+  };
+}
+
+export function matchesFilters(
+  { activity, coach }: SessionView,
+  { activityIds, coachIds }: ScheduleFilters,
+): boolean {
+  return (
+    (activityIds.length === 0 || activityIds.includes(activity.id)) &&
+    (coachIds.length === 0 || (coach !== undefined && coachIds.includes(coach.id)))
+  );
+}
+
+export function byStart(a: { session: { startsAt: string } }, b: { session: { startsAt: string } }): number {
+  return Date.parse(a.session.startsAt) - Date.parse(b.session.startsAt);
+}

@@ -1,4 +1,0 @@
-/** The list with `item` added, or without it if it was there. */
-export function toggled<T>(list: readonly T[], item: T): T[] {
-  return list.includes(item) ? list.filter(other => other !== item) : [...list, item];
-}
