@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { act, fireEvent, isHiddenFromAccessibility, render, screen } from '@testing-library/react-native';
 import { SECOND } from '@core/gymTime';
 import { phone } from '../../__mocks__/support/phone';
 import { App } from '../../App';
@@ -31,14 +31,14 @@ export async function settle(action) {
 }
 
 /** Starts the whole app. With `as`, on a phone where that member signed in earlier. */
-export async function launch({ as, link, push } = {}) {
+export async function launch({ as, link, ...vendors } = {}) {
   if (as) {
     phone.storage.items.set('installed', 'true');
     const password = JSON.stringify({ token: as.token, owner: randomUUID() });
     phone.keychain.entries.set('signedIn', { username: 'signedIn', password, options: {} });
   }
   system.boot(link);
-  await render(<App push={push} />);
+  await render(<App {...vendors} />);
   await settle();
 }
 
@@ -80,13 +80,59 @@ export function setPhoneAhead(lead) {
 
 export const button = name => screen.getByRole('button', { name });
 
-/** Presses without waiting for the handler, which may be waiting for a reply that never comes. */
-export const press = element => settle(() => element.props.onClick({ nativeEvent: {} }));
+function isInside(element, container) {
+  return element === container || (element.parent !== null && isInside(element.parent, container));
+}
+
+/** Does not wait for the handler, which may be waiting for a reply that never comes. */
+async function touch(element) {
+  const topSheet = screen.container.queryAll(node => node.type === 'Modal').at(-1);
+  if (topSheet && !isInside(element, topSheet)) throw new Error('An open sheet covers this element');
+  expect(element).toBeEnabled();
+  await Promise.race([fireEvent.press(element), nextTask()]);
+}
+
+/** Fails on what a user could not press: a disabled control, or one under an open sheet. */
+export const press = element => settle(() => touch(element));
+
+/** The second touch lands before the screen is drawn again. */
+export const pressTwice = element => settle(() => touch(element).then(() => touch(element)));
+
 export const tap = (name, role = 'button') => press(screen.getByRole(role, { name }));
 export const openTab = name => tap(name, 'tab');
 
 export async function type(label, text) {
   await fireEvent.changeText(screen.getByLabelText(label), text);
+}
+
+/** The list of the page in front. */
+function pageList() {
+  return screen.container
+    .queryAll(node => node.type === 'RCTScrollView' && node.props.data)
+    .findLast(list => !isHiddenFromAccessibility(list));
+}
+
+export function pullToRefresh() {
+  const [control] = pageList().queryAll(node => node.type === 'RCTRefreshControl');
+  return settle(() => fireEvent(control, 'refresh'));
+}
+
+/** Nothing is laid out here, so a list draws only its first rows until it is given sizes and scrolled. */
+export async function scrollToEnd() {
+  const list = pageList();
+  const [width, height] = [400, 800];
+  await fireEvent.layout(list, { width, height });
+  await fireEvent(list, 'contentSizeChange', width, height);
+  for (let batch = 0; batch * 10 < list.props.data.length; batch += 1) {
+    await fireEvent.scroll(list, {
+      nativeEvent: {
+        contentOffset: { x: 0, y: 0 },
+        contentSize: { width, height },
+        layoutMeasurement: { width, height },
+      },
+    });
+    await settle(() => jest.advanceTimersByTime(50));
+  }
 }
 
 export const followLink = url => settle(() => system.tellLink({ url }));

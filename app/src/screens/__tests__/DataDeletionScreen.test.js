@@ -1,4 +1,5 @@
 import { SECOND } from '@core/gymTime';
+import { createLocalPush } from '../../services/localPush';
 import {
   button,
   confirmDeletion,
@@ -66,7 +67,7 @@ describe('confirmation', () => {
   test('a double tap cannot pass it, and backing out changes nothing', async () => {
     await start();
     await tap('Continue to deletion');
-    await tap('Delete my data');
+    expect(button('Delete my data')).toBeDisabled();
     await tap(/I understand/, 'checkbox');
     await tap('Keep my account');
     await tap('Continue to deletion');
@@ -207,14 +208,20 @@ describe('the request', () => {
   });
 
   test('news queued before it is never delivered', async () => {
-    await start();
+    const push = createLocalPush();
+    const received = [];
+    push.onReceive(notification => received.push(notification));
+    await launch({ as: member, push });
+    await openDeletion();
     await gym.post('news', 'New holds');
     await gym.runJobs();
     const release = network.delayReplies(/notifications/);
     await backgroundFor();
     await confirmDeletion();
     await settle(release);
-    await wait(30 * SECOND);
+    expect(received).toEqual([]);
     doesNotSee('New holds');
+    await wait(30 * SECOND);
+    expect(received).toEqual([]);
   });
 });

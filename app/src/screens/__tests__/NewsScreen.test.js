@@ -1,4 +1,3 @@
-import { fireEvent } from '@testing-library/react-native';
 import { SECOND } from '@core/gymTime';
 import { createLocalPush } from '../../services/localPush';
 import {
@@ -9,6 +8,7 @@ import {
   launch,
   network,
   backgroundFor,
+  press,
   relaunch,
   screen,
   settle,
@@ -50,8 +50,7 @@ test('a notification shows once, and a tap on it opens its post', async () => {
   await launch({ as: member });
   expect(await member.get('/me')).toMatchObject({ pushToken: expect.stringMatching(/^local-/) });
   await backgroundFor(0, () => publish('New holds'));
-  await fireEvent.press(screen.getByText('New holds'));
-  await settle();
+  await press(screen.getByText('New holds'));
   expect(screen.getByRole('heading', { name: 'New holds' })).toBeOnTheScreen();
 
   await relaunch();

@@ -11,12 +11,12 @@ import {
   openTomorrow,
   phone,
   backgroundFor,
+  pullToRefresh,
   relaunch,
   screen,
   sees,
   sessionAt,
   setPhoneAhead,
-  settle,
   tap,
   wait,
 } from '../../test-utils';
@@ -55,8 +55,7 @@ describe('the list', () => {
   test('a pull shows that a session was cancelled, which cannot be booked', async () => {
     await launch();
     await gym.staff('POST', '/sessions/evening/cancel');
-    const [list] = screen.container.queryAll(node => node.props.refreshControl);
-    await settle(() => list.props.refreshControl.props.onRefresh());
+    await pullToRefresh();
     await tap(/^19:00.*Cancelled/);
     expect(button('Cancelled by the gym')).toBeDisabled();
   });

@@ -122,7 +122,8 @@ test('a failed renewal is announced, and the membership then shows as expired', 
   await openCheckout(/Monthly/);
   await pay('4000 0000 0000 0341');
   await backgroundFor(29 * DAY, gym.runJobs);
-  sees(/renew.*(fail|not)|(fail|not).*renew|payment/i);
+  sees('Renewal failed: Monthly');
+  sees(/We could not take the payment to renew Monthly/);
   await backgroundFor(DAY);
   ['Expired', 'No active membership or pass'].forEach(sees);
 });
