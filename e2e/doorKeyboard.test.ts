@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { SECOND } from '../core/gymTime.ts';
-import { listKeys, revokeKey } from '../server/keys/apiKeys.ts';
+import { listKeys, revokeKey } from '../server/platform/keys/apiKeys.ts';
 import { openGym } from './support/suite.ts';
 
 const hasFocus = locator => locator.evaluate(element => element === document.activeElement);

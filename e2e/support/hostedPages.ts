@@ -1,5 +1,5 @@
 import { SIGN_IN_CLIENT_ID, SIGN_IN_REDIRECT } from '../../core/api/member.ts';
-import { newToken, sha256 } from '../../server/ids.ts';
+import { newToken, sha256 } from '../../server/platform/util/ids.ts';
 
 /** Opens the sign-in page as the phone app does. Gives a function that takes the last step and returns the token. */
 export async function openSignInPage({ page }, gym) {

@@ -1,13 +1,12 @@
-import { catchUp, type CaughtUp } from '../backup/catchUp.ts';
-import { expireBackups, makeBackup } from '../backup/backups.ts';
-import { requireJournal, restoreBackup } from '../backup/restore.ts';
-import { readConfig, SetupError, type Config } from '../config.ts';
-import { migrate } from '../db/migrate.ts';
-import { openPostgres } from '../db/postgres.ts';
-import { openSqlite } from '../db/sqlite.ts';
-import { sqlitePath } from '../gym.ts';
-import { adoptServerKey, serverKeyPath } from '../serverKey.ts';
-import { holdingData } from './dataLock.ts';
+import { adoptServerKey } from '../capabilities/backup/adoptServerKey.ts';
+import { expireBackups, makeBackup } from '../capabilities/backup/backups.ts';
+import { replayJournal, type ReplayReport } from '../capabilities/backup/replayJournal.ts';
+import { requireJournal, restoreBackup } from '../capabilities/backup/restore.ts';
+import { migrate } from '../platform/db/migrate.ts';
+import { openStore } from '../platform/db/openStore.ts';
+import { readConfig, SetupError, type Config } from '../platform/settings/config.ts';
+import { serverKeyPath } from '../platform/vault/serverKey.ts';
+import { withDataLock } from './dataLock.ts';
 import { counted, formatTable } from './output.ts';
 import { requireGym, withGym } from './withGym.ts';
 
@@ -30,7 +29,7 @@ export function backup(): Promise<void> {
   });
 }
 
-function printCaughtUp({ frozen, erased, lostInvoices, stoppedRenewals }: CaughtUp): void {
+function printReplayReport({ frozen, erased, lostInvoices, stoppedRenewals }: ReplayReport): void {
   console.log(`Deletions applied again: ${counted(erased, 'member')} erased, ${frozen} awaiting erasure.`);
   for (const { year, first, last } of lostInvoices) {
     console.log(
@@ -50,9 +49,9 @@ export function restore(
   options: { withoutJournal?: boolean; newServerKey?: boolean },
 ): Promise<void> {
   const config = embeddedConfig();
-  return holdingData(config, 'alone', async () => {
-    const { caughtUp, replaced } = await restoreBackup(config, file, options);
-    printCaughtUp(caughtUp);
+  return withDataLock(config, 'exclusive', async () => {
+    const { replayed, replaced } = await restoreBackup(config, file, options);
+    printReplayReport(replayed);
     if (replaced) console.log(`The database that was replaced is kept as ${replaced}`);
     console.log(`Restored ${file}`);
   });
@@ -63,17 +62,14 @@ export function finishRestore({ withoutJournal = false }): Promise<void> {
   if (!config.databaseUrl)
     throw new SetupError('This is for PostgreSQL: "climbing-gym restore" needs no finishing.');
   if (!withoutJournal) requireJournal(config);
-  return withGym(async gym => printCaughtUp(await catchUp(gym)), { hold: 'alone' });
+  return withGym(async gym => printReplayReport(await replayJournal(gym)), { lock: 'exclusive' });
 }
 
 export function replaceServerKey(): Promise<void> {
   const config = readConfig(process.env);
   requireGym(config);
-  return holdingData(config, 'alone', async () => {
-    const { databaseUrl } = config;
-    const store = databaseUrl
-      ? await openPostgres(databaseUrl, console.error)
-      : openSqlite(sqlitePath(config));
+  return withDataLock(config, 'exclusive', async () => {
+    const store = await openStore(config, console.error);
     try {
       await migrate(store);
       if (!(await adoptServerKey(config, store)))

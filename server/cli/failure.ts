@@ -1,6 +1,6 @@
 import { getSystemErrorMessage } from 'node:util';
-import { SetupError } from '../config.ts';
-import { Refusal } from '../refusal.ts';
+import { SetupError } from '../platform/settings/config.ts';
+import { Refusal } from '../platform/util/refusal.ts';
 
 function causeOf(error: unknown): string {
   if (error instanceof SetupError || error instanceof Refusal) return error.message;

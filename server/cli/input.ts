@@ -1,8 +1,8 @@
 import type { z } from 'zod';
-import { invalidInput } from '../refusal.ts';
+import { invalidInput } from '../platform/util/refusal.ts';
 
 /** Checks a command's input by the schema of its route. */
-export function checked<Schema extends z.ZodType>(schema: Schema, input: unknown): z.output<Schema> {
+export function parseInput<Schema extends z.ZodType>(schema: Schema, input: unknown): z.output<Schema> {
   const { data, error } = schema.safeParse(input);
   if (error) throw invalidInput(error.issues.map(issue => [issue.path.join('.') || 'input', issue.message]));
   return data;

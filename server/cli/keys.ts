@@ -1,16 +1,16 @@
 import { z } from 'zod';
-import { SetupError } from '../config.ts';
-import { line } from '../http/schemas.ts';
-import { sha256 } from '../ids.ts';
-import { createKey, KEY_ROLES, listKeys, revokeKey } from '../keys/apiKeys.ts';
-import { checked } from './input.ts';
+import { singleLine } from '../platform/http/schemas.ts';
+import { createKey, KEY_ROLES, listKeys, revokeKey } from '../platform/keys/apiKeys.ts';
+import { SetupError } from '../platform/settings/config.ts';
+import { sha256 } from '../platform/util/ids.ts';
+import { parseInput } from './input.ts';
 import { printTable, wallClock } from './output.ts';
 import { withGym } from './withGym.ts';
 
-const newKeySchema = z.object({ role: z.enum(KEY_ROLES), name: line(100) });
+const newKeySchema = z.object({ role: z.enum(KEY_ROLES), name: singleLine(100) });
 
 export function create(options: unknown): Promise<void> {
-  const { role, name } = checked(newKeySchema, options);
+  const { role, name } = parseInput(newKeySchema, options);
   return withGym(
     async gym => {
       const { id, key } = await createKey(gym, role, name);

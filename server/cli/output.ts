@@ -1,5 +1,5 @@
 import { gymClockAt, gymDateAt } from '../../core/gymTime.ts';
-import type { Gym } from '../gym.ts';
+import type { Gym } from '../platform/gym/gym.ts';
 
 type Rows = Record<string, string | number>[];
 

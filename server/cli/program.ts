@@ -9,7 +9,7 @@ const load = {
   serve: () => import('./serve.ts'),
   keys: () => import('./keys.ts'),
   publish: () => import('./publish.ts'),
-  desk: () => import('./desk.ts'),
+  desk: () => import('./staffCommands.ts'),
   data: () => import('./data.ts'),
   mail: () => import('./mail.ts'),
 };

@@ -1,14 +1,17 @@
 import { z } from 'zod';
-import { SetupError } from '../config.ts';
-import { inChunks } from '../db/inChunks.ts';
-import type { Db } from '../db/store.ts';
-import type { Gym } from '../gym.ts';
-import { applyCatalog } from '../schedule/catalog.ts';
-import { catalogSchema, type CatalogChanges } from '../schedule/schemas.ts';
-import { CATALOG_BYTES_LIMIT } from '../schedule/staffRoutes.ts';
-import { publishTimetable, type TimetableOutcome } from '../timetable/publish.ts';
-import { readSheet } from '../timetable/sheet.ts';
-import { checked } from './input.ts';
+import {
+  CATALOG_BYTES_LIMIT,
+  catalogSchema,
+  type CatalogChanges,
+} from '../capabilities/catalogue/schemas.ts';
+import { applyCatalog } from '../capabilities/timetable/applyCatalog.ts';
+import { publishTimetable, type TimetableOutcome } from '../capabilities/timetable/publish.ts';
+import { readSheet } from '../capabilities/timetable/sheet.ts';
+import { inChunks } from '../platform/db/inChunks.ts';
+import type { Db } from '../platform/db/store.ts';
+import type { Gym } from '../platform/gym/gym.ts';
+import { SetupError } from '../platform/settings/config.ts';
+import { parseInput } from './input.ts';
 import { counted, formatTable } from './output.ts';
 import { readText } from './readText.ts';
 import { sessionDescriber } from './sessionTable.ts';
@@ -74,7 +77,7 @@ function parseJson(path: string, text: string): unknown {
 }
 
 function catalogPublication(json: unknown, options: Options): Publication {
-  const catalog = checked(catalogSchema, json);
+  const catalog = parseInput(catalogSchema, json);
   return async (gym, tx) => report(gym, tx, await applyCatalog(gym, tx, catalog), [], options);
 }
 
@@ -107,7 +110,7 @@ function timetablePublication(text: string, options: Options): Publication {
 const ROLL_BACK = new Error('A dry run');
 
 export async function publish(path: string, typedOptions: unknown): Promise<void> {
-  const options = checked(optionsSchema, typedOptions);
+  const options = parseInput(optionsSchema, typedOptions);
   const text = await readText(path, CATALOG_BYTES_LIMIT);
   const isJson = /\.json$/i.test(path) || text.trimStart().startsWith('{');
   const publication = isJson
@@ -117,7 +120,7 @@ export async function publish(path: string, typedOptions: unknown): Promise<void
   async function publishIn(gym: Gym): Promise<void> {
     let lines: string[] = [];
     await gym.store
-      .writeAlone(async tx => {
+      .writeExclusive(async tx => {
         lines = await publication(gym, tx);
         if (options.dryRun) throw ROLL_BACK;
       })

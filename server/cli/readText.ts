@@ -2,7 +2,7 @@ import { isUtf8 } from 'node:buffer';
 import { createReadStream } from 'node:fs';
 import { buffer } from 'node:stream/consumers';
 import { decodeBuffer } from 'encoding-sniffer';
-import { SetupError } from '../config.ts';
+import { SetupError } from '../platform/settings/config.ts';
 
 /** Only a byte-order mark is looked for, not an HTML declaration. */
 const LONGEST_MARK = 3;

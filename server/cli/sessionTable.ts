@@ -1,7 +1,7 @@
 import { gymClockAt } from '../../core/gymTime.ts';
-import type { Db } from '../db/store.ts';
-import type { Row } from '../db/tables.ts';
-import type { Gym } from '../gym.ts';
+import type { Db } from '../platform/db/store.ts';
+import type { Row } from '../platform/db/tables.ts';
+import type { Gym } from '../platform/gym/gym.ts';
 import { wallClock } from './output.ts';
 
 /** Gives a function that turns a session into a row for `printTable`. */

@@ -1,7 +1,8 @@
 import { statSync } from 'node:fs';
-import { readConfig, SetupError, type Config } from '../config.ts';
-import { openGym, sqlitePath, type Gym } from '../gym.ts';
-import { holdingData, type Hold } from './dataLock.ts';
+import { sqlitePath } from '../platform/db/openStore.ts';
+import { openGym, type Gym } from '../platform/gym/gym.ts';
+import { readConfig, SetupError, type Config } from '../platform/settings/config.ts';
+import { withDataLock, type LockMode } from './dataLock.ts';
 
 const isMissing = (config: Config) =>
   !config.databaseUrl && !statSync(sqlitePath(config), { throwIfNoEntry: false });
@@ -15,11 +16,11 @@ export function requireGym(config: Config): void {
 /** Opens the gym that the settings name, for the length of a command. */
 export function withGym(
   work: (gym: Gym) => Promise<void>,
-  { create = false, hold = 'shared' }: { create?: boolean; hold?: Hold } = {},
+  { create = false, lock = 'shared' }: { create?: boolean; lock?: LockMode } = {},
 ): Promise<void> {
   const config = readConfig(process.env);
   if (!create) requireGym(config);
-  return holdingData(config, hold, async () => {
+  return withDataLock(config, lock, async () => {
     const isNew = isMissing(config);
     const gym = await openGym(config);
     if (isNew) console.log(`Created an empty gym in ${config.dataDir}.`);

@@ -1,5 +1,5 @@
 import { SIGN_IN_CLIENT_ID, SIGN_IN_REDIRECT } from '../../core/api/member.ts';
-import { newToken, sha256 } from '../ids.ts';
+import { newToken, sha256 } from '../platform/util/ids.ts';
 
 export interface VisitedPage {
   status: number;

@@ -1,6 +1,6 @@
 import { fromBase32 } from '../../core/base32.ts';
 import { formatEntryCode, signEntryCode, windowAt } from '../../core/entryCode.ts';
-import { hmacHex } from '../door/hmac.ts';
+import { hmacHex } from '../capabilities/door/hmac.ts';
 
 export interface Answer {
   status: number;

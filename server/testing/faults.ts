@@ -1,5 +1,5 @@
 import type { KyselyPlugin } from 'kysely';
-import type { Store } from '../db/store.ts';
+import type { Store } from '../platform/db/store.ts';
 
 /** Wraps a store so that a test can make one statement of a later transaction fail. */
 export function withFaults(real: Store) {
@@ -17,7 +17,7 @@ export function withFaults(real: Store) {
       write(tx => work(tx.withPlugin(tripwire)));
 
   return {
-    store: { ...real, write: watched(real.write), writeAlone: watched(real.writeAlone) },
+    store: { ...real, write: watched(real.write), writeExclusive: watched(real.writeExclusive) },
     /** Runs `action` with its `nth` statement failing, and says whether it had that many. */
     async failingAt<T>(nth: number, action: () => Promise<T>): Promise<{ result: T; failed: boolean }> {
       statementsLeft = nth;

@@ -14,7 +14,7 @@ import { join } from 'node:path';
 import type { TestContext } from 'node:test';
 import { fileURLToPath } from 'node:url';
 import { DAY, MINUTE, toInstant } from '../../core/gymTime.ts';
-import { newId } from '../ids.ts';
+import { newId } from '../platform/util/ids.ts';
 import { signUpThroughPages } from './browser.ts';
 import { clientOf, entryCodeAt, succeed } from './client.ts';
 import { SAMPLE_CATALOG, SAMPLE_NOW } from './sampleGym.ts';

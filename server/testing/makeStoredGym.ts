@@ -7,7 +7,7 @@ import { succeed } from './client.ts';
 import { newInstallation } from './installation.ts';
 
 const [folder] = process.argv.slice(2);
-if (!folder) throw new Error('Name a new folder, such as server/backup/__tests__/stored/1.1.0');
+if (!folder) throw new Error('Name a new folder, such as server/capabilities/backup/__tests__/stored/1.1.0');
 
 const cleanUps: (() => unknown)[] = [];
 const settings = { PAYMENTS: 'test', PUBLIC_URL: 'http://localhost' };

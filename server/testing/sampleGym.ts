@@ -2,9 +2,9 @@ import type { TestContext } from 'node:test';
 import type { DoorAnswer } from '../../core/api/door.ts';
 import type { Entitlement } from '../../core/api/shop.ts';
 import { DAY, MINUTE, toInstant } from '../../core/gymTime.ts';
-import { newId } from '../ids.ts';
-import type { Newcomer } from '../members/members.ts';
-import type { CatalogInput } from '../schedule/schemas.ts';
+import type { CatalogInput } from '../capabilities/catalogue/schemas.ts';
+import type { NewMember } from '../capabilities/members/members.ts';
+import { newId } from '../platform/util/ids.ts';
 import { entryCodeAt, succeed } from './client.ts';
 import { startTestGym, type TestGymOptions, type TestMember } from './testGym.ts';
 
@@ -101,7 +101,7 @@ export async function openSampleGym(test: Pick<TestContext, 'after'>, options: T
     succeed(reader.post('/door/scans', { code, scanId: newId() }));
 
   /** A member who was sold that product at the desk, and whose phone holds the entry secret. */
-  async function memberWith(productId?: string, details: Partial<Newcomer> = {}) {
+  async function memberWith(productId?: string, details: Partial<NewMember> = {}) {
     const member = await testGym.addMember(details);
     const entitlementId: string = productId ? (await sell(member, productId)).entitlement.id : '';
     const secret = await succeed(member.get('/me/access-secret'));

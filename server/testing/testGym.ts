@@ -1,20 +1,22 @@
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { readConfig } from '../config.ts';
-import { openPostgres } from '../db/postgres.ts';
-import { openSqlite } from '../db/sqlite.ts';
+import { JOBS } from '../assembly/jobs.ts';
+import { listen } from '../assembly/listen.ts';
+import { buildServer } from '../assembly/server.ts';
+import { createMember, type NewMember } from '../capabilities/members/members.ts';
+import { issueToken } from '../capabilities/members/tokens.ts';
+import { hashPassword } from '../capabilities/signin/passwords.ts';
 import { PREVIEW_PATH, servePreview } from '../demo/preview.ts';
-import { openGym, sqlitePath } from '../gym.ts';
-import { buildServer } from '../http/server.ts';
-import { createJobRunner } from '../jobs/runner.ts';
-import { createKey } from '../keys/apiKeys.ts';
-import { mailJob } from '../mail/outbox.ts';
-import type { Mail } from '../mail/postman.ts';
-import { createMember, type Newcomer } from '../members/members.ts';
-import { issueToken } from '../members/tokens.ts';
-import { listen } from '../serve.ts';
-import { hashPassword } from '../signin/passwords.ts';
+import { sqlitePath } from '../platform/db/openStore.ts';
+import { openPostgres } from '../platform/db/postgres.ts';
+import { openSqlite } from '../platform/db/sqlite.ts';
+import { openGym } from '../platform/gym/gym.ts';
+import { createJobRunner } from '../platform/jobs/runner.ts';
+import { createKey } from '../platform/keys/apiKeys.ts';
+import { mailJob } from '../platform/mail/outbox.ts';
+import { readConfig } from '../platform/settings/config.ts';
+import type { Mail } from '../platform/smtp/mailer.ts';
 import { clientOf } from './client.ts';
 import { withFaults } from './faults.ts';
 import { createDatabase, POSTGRES_URL } from './testDatabase.ts';
@@ -58,11 +60,15 @@ export async function startTestGym({ now, env, onDisk, preview }: TestGymOptions
   );
   const gym = await openGym(config, {
     store,
-    postman: async mail => void mails.push(mail),
+    sendMail: async mail => void mails.push(mail),
     log,
     now: clock.now,
   });
-  const api = await buildServer(gym, createJobRunner(gym), preview ? { previewPath: PREVIEW_PATH } : {});
+  const api = await buildServer(
+    gym,
+    createJobRunner(gym, JOBS),
+    preview ? { previewPath: PREVIEW_PATH } : {},
+  );
   if (preview) await servePreview(api);
   await listen(api, gym);
 
@@ -79,8 +85,8 @@ export async function startTestGym({ now, env, onDisk, preview }: TestGymOptions
   }
 
   /** A member who has signed up and is signed in. */
-  async function addMember(details: Partial<Newcomer> = {}) {
-    const newcomer: Newcomer = {
+  async function addMember(details: Partial<NewMember> = {}) {
+    const newcomer: NewMember = {
       email: `member${++members}@example.org`,
       firstName: 'Alex',
       lastName: 'Martin',

@@ -3,7 +3,7 @@ import { once } from 'node:events';
 import path from 'node:path';
 import { createInterface } from 'node:readline';
 
-const SCRIPT = path.join(__dirname, '../../../server/testing/standIn.ts');
+const SCRIPT = path.join(__dirname, '../../../server/testing/testServer.ts');
 const realFetch = fetch;
 
 let child;

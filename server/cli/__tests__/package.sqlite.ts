@@ -66,7 +66,9 @@ async function installAndRunGym(t, source, spec) {
 
   const gym = await newInstallation(t, {}, [join(home, 'node_modules/.bin/climbing-gym')]);
   const { readerKey } = await gym.stock();
-  const timetable = readFileSync(join(ROOT, 'server/timetable/__tests__/timetable-french-excel.csv'));
+  const timetable = readFileSync(
+    join(ROOT, 'server/capabilities/timetable/__tests__/timetable-french-excel.csv'),
+  );
   await gym.run('publish', gym.save('planning.csv', timetable));
   const server = await gym.serve();
   const { email, token, scan } = await gym.signUp(server.url, 'zoe@example.org', { firstName: 'Zoé' });

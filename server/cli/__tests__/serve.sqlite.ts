@@ -5,7 +5,7 @@ import { request } from 'node:http';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import Database from 'better-sqlite3';
-import { SETTING_NAMES } from '../../config.ts';
+import { SETTING_NAMES } from '../../platform/settings/config.ts';
 import { beginSignIn, visit } from '../../testing/browser.ts';
 import { entryCodeAt, succeed } from '../../testing/client.ts';
 import { newInstallation } from '../../testing/installation.ts';

@@ -1,0 +1,95 @@
+import { closeSync, existsSync, openSync } from 'node:fs';
+import Database from 'better-sqlite3';
+import {
+  CompiledQuery,
+  Kysely,
+  SqliteAdapter,
+  SqliteDialect,
+  SqliteDriver,
+  SqliteQueryCompiler,
+  type DatabaseConnection,
+} from 'kysely';
+import { groupCommit } from './groupCommit.ts';
+import type { Store } from './store.ts';
+import type { Tables } from './tables.ts';
+
+const STATEMENTS_KEPT = 500;
+const WAIT_FOR_OTHER_PROCESS_MS = 30_000;
+
+function connect(path: string): Database.Database {
+  // SQLite gives its log and index files the mode of the database file.
+  if (path !== ':memory:' && !existsSync(path)) closeSync(openSync(path, 'a', 0o600));
+  const connection = new Database(path, { timeout: WAIT_FOR_OTHER_PROCESS_MS });
+  connection.pragma('journal_mode = WAL');
+  // In WAL mode the default syncs only at checkpoints, and a power cut would lose acknowledged writes.
+  connection.pragma('synchronous = FULL');
+  connection.pragma('foreign_keys = ON');
+  // 4 MB, to bound memory; the system caches the file too.
+  connection.pragma('cache_size = -4000');
+  // Otherwise a savepoint's undo log goes to a file once a write has touched 16 pages, as a booking can.
+  connection.pragma('temp_store = memory');
+  // In pages. Fewer checkpoints copy a busy page less often.
+  connection.pragma('wal_autocheckpoint = 4000');
+
+  const prepare = connection.prepare.bind(connection);
+  const statements = new Map<string, unknown>();
+  connection.prepare = (source => {
+    if (statements.size >= STATEMENTS_KEPT) statements.clear();
+    if (!statements.has(source)) statements.set(source, prepare(source));
+    return statements.get(source);
+  }) as typeof prepare;
+  return connection;
+}
+
+/** A deferred transaction fails, without waiting, if another process writes between its read and its write. */
+class ImmediateDriver extends SqliteDriver {
+  override async beginTransaction(connection: DatabaseConnection): Promise<void> {
+    await connection.executeQuery(CompiledQuery.raw('begin immediate'));
+  }
+}
+
+/** SQLite can roll back schema changes, though Kysely does not count on it. */
+class TransactionalAdapter extends SqliteAdapter {
+  override get supportsTransactionalDdl(): boolean {
+    return true;
+  }
+}
+
+/** SQLite plans many statements again whenever a bare `?` gets a new value, at ten times their cost. */
+class PlanOnceCompiler extends SqliteQueryCompiler {
+  protected override getCurrentParameterPlaceholder(): string {
+    return '+?';
+  }
+}
+
+/** `path` may be `:memory:`. */
+export function openSqlite(path: string): Store {
+  const database = connect(path);
+  const dialect = new SqliteDialect({ database });
+  dialect.createDriver = () => new ImmediateDriver({ database });
+  dialect.createAdapter = () => new TransactionalAdapter();
+  dialect.createQueryCompiler = () => new PlanOnceCompiler();
+  const db = new Kysely<Tables>({ dialect });
+  const write = groupCommit(db);
+  const run = async (statement: string) =>
+    (await db.executeQuery<{ busy?: number }>(CompiledQuery.raw(statement))).rows;
+
+  return {
+    engine: 'sqlite',
+    db,
+    write,
+    writeExclusive: write,
+    // One writer at a time is the only lock that SQLite needs.
+    lock: () => Promise.resolve(),
+    async compact() {
+      // The server needs no statistics, but an ANALYZE run by hand keeps samples of indexed addresses.
+      await run('drop table if exists sqlite_stat4');
+      // Its working copy is as large as the database.
+      await run('pragma temp_store = file');
+      await run('vacuum').finally(() => run('pragma temp_store = memory'));
+      const [checkpoint] = await run('pragma wal_checkpoint(truncate)');
+      if (checkpoint?.busy) throw new Error('A reader kept the write-ahead log from being emptied');
+    },
+    close: () => db.destroy(),
+  };
+}

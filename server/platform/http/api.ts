@@ -1,0 +1,42 @@
+import type {
+  FastifyBaseLogger,
+  FastifyInstance,
+  RawReplyDefaultExpression,
+  RawRequestDefaultExpression,
+  RawServerDefault,
+} from 'fastify';
+import type { ZodTypeProvider } from 'fastify-type-provider-zod';
+
+/** A signed-in phone. */
+export interface Caller {
+  memberId: string;
+  tokenHash: string;
+  pushToken: string | null;
+}
+
+/** Who may call a route. `optionalMember` lets visitors in, and still knows a member who sends a token. */
+export type AllowedCaller = 'public' | 'optionalMember' | 'member' | 'staff' | 'reader';
+
+declare module 'fastify' {
+  interface FastifyContextConfig {
+    access?: AllowedCaller;
+    /** Answers a revoked token itself; `request.caller` is then not set. */
+    outlivesToken?: boolean;
+  }
+  interface FastifyRequest {
+    /** On member routes. */
+    caller: Caller;
+    /** On `optionalMember` routes, and those that outlive the token. */
+    possibleCaller: Caller | null;
+    /** On staff and reader routes. */
+    keyId: string;
+  }
+}
+
+export type Api = FastifyInstance<
+  RawServerDefault,
+  RawRequestDefaultExpression,
+  RawReplyDefaultExpression,
+  FastifyBaseLogger,
+  ZodTypeProvider
+>;

@@ -1,0 +1,52 @@
+import type * as en from '../en/deletion.ts';
+import { cancelled, count } from './count.ts';
+
+export const messages: typeof en.messages = {
+  deletionCode: code => ({
+    title: `${code} est votre code pour supprimer votre compte`,
+    body: `Votre code est ${code}. Il est valable 10 minutes, sur la page de suppression de votre compte.\n\nSi vous ne l’avez pas demandé, ignorez ce message et ne donnez ce code à personne.`,
+  }),
+  deletionRequested: (eraseOn, bookings) => ({
+    title: 'Votre demande de suppression des données',
+    body: `Nous avons reçu votre demande. Tous vos appareils sont déconnectés, votre code d’entrée ne fonctionne plus et rien ne sera renouvelé.${cancelled(bookings)}\n\nVos données seront effacées le ${eraseOn}. Seules vos factures sont conservées, comme la loi l’exige.\n\nSi vous changez d’avis, ou si cette demande ne vient pas de vous, connectez-vous avant cette date et choisissez « Garder mon compte ».`,
+  }),
+  erased: {
+    title: 'Vos données ont été effacées',
+    body: 'Votre compte et ses données sont effacés, et disparaîtront de nos sauvegardes sous 21 jours. Seules vos factures sont conservées, comme la loi l’exige. Ceci est notre dernier message.',
+  },
+};
+
+export const pages: typeof en.pages = {
+  frozen: {
+    title: 'Votre compte va être supprimé',
+    intro: date => `Vous avez demandé sa suppression. Vos données seront effacées le ${date}.`,
+    detail:
+      'Si vous gardez votre compte, les réservations annulées le restent et le renouvellement reste désactivé.',
+    keep: 'Garder mon compte',
+    leave: 'Maintenir la suppression',
+  },
+  deletion: {
+    title: 'Supprimer votre compte',
+    intro:
+      'Nous envoyons d’abord un code à l’adresse de votre compte. Rien n’est supprimé avant votre confirmation.',
+    consequences: 'Ce qui va se passer',
+    signedOut: 'Tous vos appareils sont déconnectés et votre code d’entrée cesse de fonctionner.',
+    booking: (activity, when) => `Réservation annulée : ${activity}, ${when}.`,
+    entriesLost: (name, n) => `${name} : ${count(n, 'entrée perdue', 'entrées perdues')}.`,
+    daysLost: (name, n) => `${name} : ${count(n, 'jour perdu', 'jours perdus')}.`,
+    renewalStopped: 'Votre abonnement ne sera pas renouvelé.',
+    ordersVoided: n => `${count(n, 'commande non payée est annulée', 'commandes non payées sont annulées')}.`,
+    invoicesKept: (n, until) =>
+      `${count(n, 'facture est conservée', 'factures sont conservées')} jusqu’au ${until}, comme la loi l’exige.`,
+    erasedOn: date => `Tout le reste est effacé le ${date}.`,
+    first: 'Récupérez d’abord vos documents',
+    export: 'Télécharger mes données',
+    understand: 'J’ai compris et je veux supprimer mes données.',
+    confirm: 'Supprimer mon compte',
+    doneTitle: 'Suppression demandée',
+    done: date =>
+      `Vos données seront effacées le ${date}. Pour changer d’avis d’ici là, connectez-vous dans l’application et choisissez « Garder mon compte ».`,
+    noAccountTitle: 'Rien à supprimer',
+    noAccount: 'Aucun compte n’utilise cette adresse.',
+  },
+};
