@@ -27,12 +27,20 @@ export const REFUSAL_STATUS = {
   capacity_below_bookings: 409,
   idempotency_key_reused: 409,
   scan_id_reused: 409,
+  price_changed: 409,
+  payment_unsettled: 409,
+  consequences_changed: 409,
+  barred: 409,
+  email_taken: 409,
+  not_reversible: 409,
+  changed_meanwhile: 409,
   too_large: 413,
   unsupported_media_type: 415,
   invalid_input: 422,
   rate_limited: 429,
   reader_paused: 429,
   server_error: 500,
+  unavailable: 503,
 } as const;
 export type RefusalCode = keyof typeof REFUSAL_STATUS;
 

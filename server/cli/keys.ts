@@ -1,6 +1,7 @@
 import { z } from 'zod';
+import { KEY_ROLES } from '../../core/api/keys.ts';
 import { singleLine } from '../platform/http/schemas.ts';
-import { createKey, KEY_ROLES, listKeys, revokeKey } from '../platform/keys/apiKeys.ts';
+import { createKey, listKeys, revokeKey } from '../platform/keys/apiKeys.ts';
 import { SetupError } from '../platform/settings/config.ts';
 import { sha256 } from '../platform/util/ids.ts';
 import { parseInput } from './input.ts';

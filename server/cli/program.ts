@@ -1,4 +1,5 @@
 import { Command, CommanderError, Option } from 'commander';
+import { KEY_ROLES } from '../../core/api/keys.ts';
 import { TOPICS } from '../../core/api/news.ts';
 
 const FAILED = 1;
@@ -21,12 +22,12 @@ function addSetUp(program: Command): void {
     .description('run the server, on an empty gym the first time')
     .action(async () => (await load.serve()).serve());
 
-  const key = program.command('key').description('create, list and revoke staff and reader keys');
+  const key = program.command('key').description('create, list and revoke reader, desk and staff keys');
   key
     .command('create')
     .description('print a new key as the last line')
     .addOption(
-      new Option('--role <role>', 'back office or door').choices(['staff', 'reader']).makeOptionMandatory(),
+      new Option('--role <role>', 'door, reception or back office').choices(KEY_ROLES).makeOptionMandatory(),
     )
     .requiredOption('--name <name>', 'who or what will use it')
     .action(async options => (await load.keys()).create(options));

@@ -75,6 +75,7 @@ export async function startTestGym({ now, env, onDisk, preview }: TestGymOptions
   const { url } = gym;
   const staffKey = (await createKey(gym, 'staff', 'Back office')).key;
   const readerKey = (await createKey(gym, 'reader', 'Front door')).key;
+  const deskKey = (await createKey(gym, 'desk', 'Reception')).key;
   let members = 0;
   let delivering = Promise.resolve();
 
@@ -112,9 +113,11 @@ export async function startTestGym({ now, env, onDisk, preview }: TestGymOptions
     failingAt,
     staffKey,
     readerKey,
+    deskKey,
     visitor: clientOf(url),
     staff: clientOf(url, staffKey),
     reader: clientOf(url, readerKey),
+    desk: clientOf(url, deskKey),
     addMember,
     mailTo,
     /** The code in the subject of that address's latest mail. */

@@ -22,7 +22,7 @@ const controls: Record<string, (body: never) => unknown> = {
     const previous = current;
     current = await freshGym(options);
     await previous.close();
-    return { staffKey: current.staffKey, readerKey: current.readerKey };
+    return { staffKey: current.staffKey, readerKey: current.readerKey, deskKey: current.deskKey };
   },
   '/test-server/clock': ({ now }: { now: string }) => current.clock.set(now),
   '/test-server/members': (details: Partial<NewMember>) => current.addMember(details),

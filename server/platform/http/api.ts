@@ -6,6 +6,7 @@ import type {
   RawServerDefault,
 } from 'fastify';
 import type { ZodTypeProvider } from 'fastify-type-provider-zod';
+import type { KeyRole } from '../../../core/api/keys.ts';
 
 /** A signed-in phone. */
 export interface Caller {
@@ -14,8 +15,8 @@ export interface Caller {
   pushToken: string | null;
 }
 
-/** Who may call a route. `optionalMember` lets visitors in, and still knows a member who sends a token. */
-export type AllowedCaller = 'public' | 'optionalMember' | 'member' | 'staff' | 'reader';
+/** Who may call a route. `optionalMember` lets visitors in, and still knows a member who sends a token. A role lets in the roles above it too. */
+export type AllowedCaller = 'public' | 'optionalMember' | 'member' | KeyRole;
 
 declare module 'fastify' {
   interface FastifyContextConfig {
@@ -28,8 +29,9 @@ declare module 'fastify' {
     caller: Caller;
     /** On `optionalMember` routes, and those that outlive the token. */
     possibleCaller: Caller | null;
-    /** On staff and reader routes. */
+    /** On routes that take a key. */
     keyId: string;
+    keyRole: KeyRole;
   }
 }
 

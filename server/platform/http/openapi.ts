@@ -8,7 +8,8 @@ const SECURITY: Record<AllowedCaller, Record<string, string[]>[]> = {
   optionalMember: [{}, { memberToken: [] }],
   member: [{ memberToken: [] }],
   staff: [{ staffKey: [] }],
-  reader: [{ readerKey: [] }],
+  desk: [{ deskKey: [] }, { staffKey: [] }],
+  reader: [{ readerKey: [] }, { deskKey: [] }, { staffKey: [] }],
 };
 
 /** Describes each route added after it, from the schemas that validate it. */
@@ -18,7 +19,9 @@ export async function describeRoutes(api: Api): Promise<void> {
     openapi: {
       openapi: '3.1.0',
       info: { title: 'Climbing gym API', version: '1' },
-      components: { securitySchemes: { memberToken: bearer, staffKey: bearer, readerKey: bearer } },
+      components: {
+        securitySchemes: { memberToken: bearer, staffKey: bearer, deskKey: bearer, readerKey: bearer },
+      },
     },
     transform(input) {
       const access = input.route.config?.access ?? 'public';

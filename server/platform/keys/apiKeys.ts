@@ -1,11 +1,9 @@
 import { randomBytes } from 'node:crypto';
+import type { KeyRole } from '../../../core/api/keys.ts';
 import { prepared } from '../db/prepared.ts';
 import type { Row } from '../db/tables.ts';
 import type { Gym } from '../gym/gym.ts';
 import { newToken, sha256 } from '../util/ids.ts';
-
-export const KEY_ROLES = ['staff', 'reader'] as const;
-export type KeyRole = (typeof KEY_ROLES)[number];
 
 /** The key is shown this once; only its hash is kept. */
 export async function createKey(gym: Gym, role: KeyRole, name: string): Promise<{ id: string; key: string }> {

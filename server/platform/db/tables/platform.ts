@@ -1,4 +1,5 @@
 import type { Generated } from 'kysely';
+import type { KeyRole } from '../../../../core/api/keys.ts';
 import type { AddressKey, Flag, Time } from './columns.ts';
 
 export interface PlatformTables {
@@ -19,7 +20,7 @@ export interface PlatformTables {
   api_keys: {
     id: string;
     hash: string;
-    role: 'staff' | 'reader';
+    role: KeyRole;
     name: string;
     createdAt: Time;
     revokedAt: Time | null;

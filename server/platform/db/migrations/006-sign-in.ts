@@ -1,0 +1,3 @@
+import { fromSql } from './fromSql.ts';
+
+export const signIn = fromSql(() => ``);
