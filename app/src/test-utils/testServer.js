@@ -28,7 +28,7 @@ export const testServer = {
   },
 
   async control(route, body) {
-    const response = await realFetch(`${url}/stand-in/${route}`, {
+    const response = await realFetch(`${url}/test-server/${route}`, {
       method: 'POST',
       headers: { 'Content-Type': 'application/json' },
       body: JSON.stringify(body),
