@@ -39,14 +39,11 @@ export function startFlow(gym: Gym, start: Omit<Flow, 'id' | 'expiresAt' | 'emai
 export const flowExpiredError = (locale: Locale): PageError => new PageError(locale, words => words.expired);
 
 export function openFlow(gym: Gym, kind: FlowKind, sealed: string, fallback: Locale): Flow {
-  let flow: Flow;
   try {
-    flow = JSON.parse(gym.vault.open(sealed, kind).toString());
+    return JSON.parse(gym.vault.open(sealed, kind).toString());
   } catch {
     throw flowExpiredError(fallback);
   }
-  if (flow.expiresAt <= gym.now()) throw flowExpiredError(flow.locale);
-  return flow;
 }
 
 export function flowPage(gym: Gym, flow: Flow, view: string, more: Partial<Page> = {}): Page {

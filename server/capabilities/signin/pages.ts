@@ -4,7 +4,7 @@ import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
 import { localeOf, PageError, showPage } from '../../platform/http/pages.ts';
 import { flowPage, startFlow, type Flow } from './flow.ts';
-import { addProofForms, flowForms, limitByIp } from './flowForms.ts';
+import { addLostStepPage, addProofForms, flowForms, limitByIp } from './flowForms.ts';
 import { continueSignIn, PROFILE_FIELDS, replacePassword, signInWithPassword, signUp } from './steps.ts';
 
 const authorizeQuery = z.object({
@@ -59,14 +59,16 @@ export function signInPages(pages: Api, gym: Gym, previewPath?: string): void {
     },
   );
 
+  addLostStepPage(pages, '/auth');
+  addLostStepPage(pages, '/delete-account');
   const form = flowForms(pages, gym, '/auth');
   addProofForms(form, gym, firstView, flow => continueSignIn(gym, flow));
   form('password', 'Sign in with a password', ['email', 'password'], async submission => {
     await limitByIp(gym, submission);
-    return signInWithPassword(gym, submission.flow, submission.typed);
+    return signInWithPassword(gym, submission);
   });
   form('profile', 'Create the account', [...PROFILE_FIELDS], ({ flow, typed }) => signUp(gym, flow, typed));
-  form('new-password', 'Replace a forgotten password', ['password'], ({ flow, typed }) =>
-    replacePassword(gym, flow, typed.password),
+  form('new-password', 'Replace a forgotten password', ['password'], submission =>
+    replacePassword(gym, submission),
   );
 }

@@ -17,7 +17,7 @@ import { checkProfileFields } from '../members/profile.ts';
 import { resetAccess } from '../members/tokens.ts';
 import { issueAuthorizationCode, returnUrl } from './authorizationCodes.ts';
 import { flowExpiredError, flowPage, type Flow } from './flow.ts';
-import type { FormResult } from './flowForms.ts';
+import type { FormResult, Submission } from './flowForms.ts';
 import { hasAllowedLength, hashPassword, isRightPassword } from './passwords.ts';
 import { dropProof, lockVerifiedEmail, markEmailVerified } from './proofs.ts';
 
@@ -49,7 +49,25 @@ export function continueSignIn(gym: Gym, flow: Flow): Promise<FormResult> {
   return gym.store.write(async tx => nextStep(gym, tx, flow, await lockVerifiedEmail(gym, tx, flow)));
 }
 
-export async function signInWithPassword(gym: Gym, flow: Flow, typed: { email: string; password: string }) {
+/** The narrowest first, so that attempts which a network's own limit stops use up nobody else's. */
+const passwordLimits = (network: string) =>
+  [
+    `wrong_passwords_from_network ${network}`,
+    `daily_wrong_passwords_from_network ${network}`,
+    'wrong_passwords',
+  ] as const;
+
+async function countPasswordAttempt(gym: Gym, tx: Db, network: string, addressKey: string): Promise<boolean> {
+  for (const name of passwordLimits(network)) {
+    if (!(await countAgainstLimit(gym, tx, name, addressKey))) return false;
+  }
+  return true;
+}
+
+export async function signInWithPassword(
+  gym: Gym,
+  { flow, typed, network }: Submission<'email' | 'password'>,
+) {
   const refuse = (problems: Page['problems']) =>
     flowPage(gym, flow, 'sign-in', { typed: { email: typed.email }, problems });
   const { data: email } = emailSchema.safeParse(typed.email);
@@ -57,7 +75,7 @@ export async function signInWithPassword(gym: Gym, flow: Flow, typed: { email: s
 
   // Counted before the check, so that simultaneous guesses cannot slip past the limit.
   const key = emailHash(gym, email);
-  if (!(await gym.store.write(tx => countAgainstLimit(gym, tx, 'wrong_passwords', key)))) {
+  if (!(await gym.store.write(tx => countPasswordAttempt(gym, tx, network, key)))) {
     return refuse({ password: 'too_many_passwords' });
   }
   const passwordHash = (await findMemberByEmail(gym.store.db, email))?.passwordHash;
@@ -66,7 +84,7 @@ export async function signInWithPassword(gym: Gym, flow: Flow, typed: { email: s
   return gym.store.write(async tx => {
     const member = await lockMemberByEmail(gym, tx, email);
     if (!member || member.passwordHash !== passwordHash) return refuse({ password: 'wrong_password' });
-    await clearLimits(tx, ['wrong_passwords'], key);
+    await clearLimits(tx, passwordLimits(network), key);
     // A new id: knowing the password must not count as a code in a flow that replaces it.
     const proved = { ...flow, id: newId(), email, resetsPassword: false };
     if (isFrozen(member)) await markEmailVerified(gym, tx, proved);
@@ -101,7 +119,10 @@ export async function signUp(gym: Gym, flow: Flow, typed: Record<(typeof PROFILE
   });
 }
 
-export async function replacePassword(gym: Gym, flow: Flow, password: string): Promise<FormResult> {
+export async function replacePassword(
+  gym: Gym,
+  { flow, typed: { password }, network }: Submission<'password'>,
+): Promise<FormResult> {
   if (!flow.resetsPassword) throw flowExpiredError(flow.locale);
   if (!hasAllowedLength(password)) {
     return flowPage(gym, flow, 'new-password', { problems: { password: 'password_length' } });
@@ -112,7 +133,7 @@ export async function replacePassword(gym: Gym, flow: Flow, password: string): P
     const member = await lockVerifiedEmail(gym, tx, flow);
     if (!member || isFrozen(member)) return nextStep(gym, tx, flow, member);
     await updateMember(tx, member.id, { passwordHash });
-    await clearLimits(tx, ['wrong_passwords'], emailHash(gym, member.email));
+    await clearLimits(tx, passwordLimits(network), emailHash(gym, member.email));
     await record({ kind: 'password_changed', member: sha256(member.id) });
     await resetAccess(gym, journalTx, member);
     return nextStep(gym, tx, { ...flow, resetsPassword: false }, member);

@@ -53,6 +53,23 @@ export function showPage(reply: FastifyReply, page: Page): FastifyReply {
 /** A form field. One that is left out counts as empty, as an unticked box does. */
 export const field = z.string().default('');
 
+declare module 'fastify' {
+  interface FastifyRequest {
+    /** The first page of the flow that this form belongs to, once that is known. */
+    restartUrl: string;
+  }
+}
+
+/** Where an error page leads. Only the app can begin a sign-in. */
+function wayOn({ restartUrl, routeOptions }: FastifyRequest): {
+  url: string;
+  label: 'restart' | 'backToApp';
+} {
+  const section = `/${routeOptions.url?.split('/')[1] ?? ''}`;
+  if (!restartUrl && section === '/auth') return { url: SIGN_IN_REDIRECT, label: 'backToApp' };
+  return { url: restartUrl || section, label: 'restart' };
+}
+
 /** Makes a scope take forms and answer, even its errors, with pages. */
 export async function preparePages(pages: Api, gym: Gym): Promise<void> {
   await pages.register(formbody);
@@ -76,13 +93,13 @@ export async function preparePages(pages: Api, gym: Gym): Promise<void> {
     production: true,
     defaultContext: { gymName, rulesUrl, timeZone },
   });
+  pages.decorateRequest('restartUrl', '');
   pages.setErrorHandler<FastifyError>((error, request, reply) => {
     const { locale, message, status } =
       error instanceof PageError
         ? error
         : new PageError(localeOf(request), words => words.failed, toRefusal(gym, error, request).status);
-    const { title } = messagesFor(locale).pages.stopped;
-    return showPage(reply.code(status), { view: 'notice', locale, title, message });
+    return showPage(reply.code(status), { view: 'stopped', locale, message, wayOn: wayOn(request) });
   });
 }
 

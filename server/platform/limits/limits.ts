@@ -1,20 +1,32 @@
 import { sql } from 'kysely';
-import { HOUR } from '../../../core/gymTime.ts';
+import { DAY, HOUR, MINUTE } from '../../../core/gymTime.ts';
 import type { Db } from '../db/store.ts';
 import type { Gym } from '../gym/gym.ts';
 
-/** How many of each are allowed in an hour. A gym's Wi-Fi shares one IP address, so that limit is generous. */
-const PER_HOUR = {
-  codes_sent: 5,
-  wrong_codes: 5,
-  wrong_passwords: 10,
-  declined_cards: 20,
-  exports: 30,
-  sign_ins_from_ip: 3000,
-};
-type LimitName = keyof typeof PER_HOUR;
+/** How many of each are allowed, and for how long they count from the first. */
+const LIMITS = {
+  codes_sent: [10, HOUR],
+  codes_sent_from_network: [5, HOUR],
+  wrong_codes: [20, DAY],
+  wrong_codes_from_network: [5, HOUR],
+  wrong_passwords: [240, DAY],
+  wrong_passwords_from_network: [10, HOUR],
+  daily_wrong_passwords_from_network: [30, DAY],
+  declined_cards: [20, HOUR],
+  exports: [30, HOUR],
+  // A gym's Wi-Fi shares one IP address, so this one is generous.
+  sign_ins_from_ip: [3000, HOUR],
+} as const;
+type Kind = keyof typeof LIMITS;
+/** A limit that is counted apart for each network has that network's hash after a space. */
+type LimitName = Kind | `${Extract<Kind, `${string}_from_network`>} ${string}`;
 
-/** Counts one more, and says whether it is within the limit. A count lapses an hour after its first. */
+/** Two server processes never quite agree on the time. */
+const CLOCK_SLACK = MINUTE;
+
+const ruleOf = (name: LimitName) => LIMITS[name.split(' ')[0] as Kind];
+
+/** Counts one more, and says whether it is within the limit. */
 export async function countAgainstLimit(
   gym: Gym,
   tx: Db,
@@ -22,8 +34,10 @@ export async function countAgainstLimit(
   subject: string,
 ): Promise<boolean> {
   const now = gym.now();
-  const lapsesAt = now + HOUR;
-  const lapsed = sql`limits."lapsesAt" <= ${now}`;
+  const [allowed, period] = ruleOf(name);
+  const lapsesAt = now + period;
+  // A count that would outlast its period was begun under a clock that has since been set back.
+  const lapsed = sql`limits."lapsesAt" not between ${now + 1} and ${lapsesAt + CLOCK_SLACK}`;
   const { count } = await tx
     .insertInto('limits')
     .values({ subject, name, count: 1, lapsesAt })
@@ -35,20 +49,22 @@ export async function countAgainstLimit(
     )
     .returning('count')
     .executeTakeFirstOrThrow();
-  return count <= PER_HOUR[name];
+  return count <= allowed;
 }
 
 export async function isAtLimit(gym: Gym, db: Db, name: LimitName, subject: string): Promise<boolean> {
+  const [allowed, period] = ruleOf(name);
   const limit = await db
     .selectFrom('limits')
     .select('count')
     .where('subject', '=', subject)
     .where('name', '=', name)
     .where('lapsesAt', '>', gym.now())
+    .where('lapsesAt', '<=', gym.now() + period + CLOCK_SLACK)
     .executeTakeFirst();
-  return (limit?.count ?? 0) >= PER_HOUR[name];
+  return (limit?.count ?? 0) >= allowed;
 }
 
-export async function clearLimits(tx: Db, names: LimitName[], subject: string): Promise<void> {
+export async function clearLimits(tx: Db, names: readonly LimitName[], subject: string): Promise<void> {
   await tx.deleteFrom('limits').where('subject', '=', subject).where('name', 'in', names).execute();
 }

@@ -125,7 +125,7 @@ test('pages do not tell whether an address has an account, and remember nobody',
   );
 });
 
-test('a code lasts 10 minutes, works once, and a new one replaces it', async t => {
+test('a code lasts 10 minutes, works once, and a new one follows it', async t => {
   const sample = await openSampleGym(t);
   const { email } = await sample.addMember();
   const { codePage, code } = await askForCode(sample, email);

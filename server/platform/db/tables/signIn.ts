@@ -1,7 +1,7 @@
 import type { AddressKey, Time } from './columns.ts';
 
 export interface SignInTables {
-  /** `codeHash` is `null` once the address is proved. */
+  /** An address's live code, whose seed is in `codeHash`; or, with `null` there, a flow that has verified it. */
   address_proofs: { flowId: string; addressKey: AddressKey; codeHash: string | null; expiresAt: Time };
   authorization_codes: {
     hash: string;

@@ -9,7 +9,9 @@ export const pages: typeof en.pages = {
   optional: 'facultatif',
   stopped: {
     title: 'Impossible de continuer',
-    expired: 'Cette page a expiré ou a déjà servi. Revenez au point de départ et recommencez.',
+    expired: 'Cette page a expiré ou a déjà servi.',
+    restart: 'Recommencer',
+    backToApp: 'Retour à l’application',
     badLink: cause => `Ce lien de connexion n’est pas valide (${cause}). Rouvrez-le depuis l’application.`,
     busy: 'Trop de tentatives. Réessayez dans une heure.',
     failed: 'Une erreur est survenue. Revenez en arrière et réessayez.',
@@ -23,12 +25,14 @@ export const pages: typeof en.pages = {
     too_young: 'Il faut avoir au moins 6 ans.',
     invalid_email: 'Saisissez une adresse comme nom@example.org.',
     wrong_password: 'L’adresse ou le mot de passe est incorrect.',
-    too_many_passwords: 'Trop de tentatives. Utilisez un code par e-mail, ou réessayez dans une heure.',
+    too_many_passwords: 'Trop de tentatives. Utilisez un code par e-mail, ou réessayez plus tard.',
     password_length: 'Utilisez de 8 à 200 caractères.',
     wrong_code: 'Ce code est incorrect.',
-    code_format: 'Saisissez les 6 chiffres du code.',
+    code_format: 'Saisissez tous les chiffres du code.',
     expired_code: 'Ce code a expiré. Demandez-en un nouveau.',
-    too_many_codes: 'Trop de tentatives. Réessayez dans une heure.',
+    too_many_codes:
+      'Trop de tentatives depuis ce réseau. Réessayez dans une heure, ou depuis un autre réseau.',
+    too_many_mails: 'Nous avons déjà envoyé ce code plusieurs fois. Utilisez le dernier e-mail reçu.',
     must_tick: 'Cochez cette case pour continuer.',
   },
 };

@@ -18,17 +18,20 @@ export const pages: typeof en.pages = {
   forgot: {
     title: 'Mot de passe oublié',
     intro: 'Nous vous envoyons un code, puis vous choisissez un nouveau mot de passe.',
+    back: 'Retour à la connexion',
   },
   code: {
     title: 'Consultez vos e-mails',
-    intro: email => `Nous avons envoyé un code à 6 chiffres à ${email}. Il est valable 10 minutes.`,
+    intro: email => `Nous avons envoyé un code à ${email}. Il est valable 10 minutes.`,
+    resent: email =>
+      `Nous avons renvoyé le code à ${email}. Il est valable 10 minutes. Pensez aux courriers indésirables.`,
     label: 'Code',
     resend: 'Renvoyer un code',
     otherAddress: 'Utiliser une autre adresse',
   },
   profile: {
     title: 'Bienvenue',
-    intro: 'Présentez-vous pour créer votre compte.',
+    intro: email => `Présentez-vous pour créer un compte avec ${email}.`,
     firstName: 'Prénom',
     lastName: 'Nom',
     birthDate: 'Date de naissance',
@@ -37,6 +40,7 @@ export const pages: typeof en.pages = {
     phone: 'Téléphone',
     passwordHint: 'Au moins 8 caractères. Sans mot de passe, vous vous connectez avec un code par e-mail.',
     consent: 'J’accepte le règlement de la salle.',
+    consentAtDesk: 'J’accepte le règlement de la salle, consultable à l’accueil.',
     rules: 'Lire le règlement',
     create: 'Créer mon compte',
   },
