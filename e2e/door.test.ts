@@ -20,6 +20,7 @@ async function openDoor(t, deskOptions = {}) {
 
 test('a grant names the member and what is left, then clears', async t => {
   const { desk, member } = await openDoor(t);
+  await desk.tap('Hide the list');
   await desk.scan(member.code());
   assert.deepEqual(await desk.read('Welcome'), WELCOME);
   assert.equal(await desk.role('textbox', 'Scanner').inputValue(), '');
@@ -29,8 +30,8 @@ test('a grant names the member and what is left, then clears', async t => {
   assert.doesNotMatch(await desk.page.content(), new RegExp(`Camille|${member.id}`));
 });
 
-test('a grant tells of a booking, a re-entry, a minor and when to scan again, on the gym’s clocks', async t => {
-  const { gym, next } = await openDoor(t, { timezoneId: 'Asia/Tokyo' });
+test('a grant tells of a booking, a re-entry and a minor', async t => {
+  const { gym, next } = await openDoor(t);
   const junior = await gym.memberWith('pass1', { firstName: '<b>Lou</b>', birthDate: '2014-01-01' });
   await junior.book(await gym.addSession({ startsIn: 2 * HOUR }));
   assert.deepEqual(await next(junior.code(), 'Welcome'), [
@@ -40,7 +41,6 @@ test('a grant tells of a booking, a re-entry, a minor and when to scan again, on
     'Booked session',
     'No entries left after this one',
     'Under 18: check the guardian’s waiver',
-    'Scan again from 11:30 to be marked present.',
   ]);
 
   gym.clock.advance(100 * MINUTE);
@@ -49,8 +49,8 @@ test('a grant tells of a booking, a re-entry, a minor and when to scan again, on
   assert.ok((await next(subscriber.code(), 'Welcome')).includes('Unlimited entries'));
 });
 
-test('each refusal says why and what to do', async t => {
-  const { gym, next, member } = await openDoor(t);
+test('each refusal says why and what to do, on the gym’s clocks', async t => {
+  const { gym, next, member } = await openDoor(t, { timezoneId: 'Asia/Tokyo' });
   const now = gym.clock.now();
   const early = await gym.memberWith('oneClass');
   await early.book(await gym.addSession({ startsIn: 9 * HOUR }));
@@ -92,11 +92,11 @@ test('a grant, a refusal and a warning differ in colour, icon and sound', async 
     await desk.scan(code);
     await desk.read(expected);
     signals.push(
-      await desk.sign
-        .locator('.sign')
-        .evaluate(sign => [
-          getComputedStyle(sign).backgroundColor,
-          sign.querySelector('use').href.baseVal,
+      await desk.result
+        .locator('.result')
+        .evaluate(panel => [
+          getComputedStyle(panel).backgroundColor,
+          panel.querySelector('path').getAttribute('d'),
           window.notes.splice(0).join(),
         ]),
     );

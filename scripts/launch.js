@@ -1,4 +1,4 @@
-// Behind every npm script: provides Node, packages and the preview, then runs the task.
+// Behind every npm script: provides Node, packages, the door's page and the preview, then runs the task.
 import { existsSync, rmSync } from 'node:fs';
 import { availableParallelism } from 'node:os';
 import { withPostgres } from './postgres.js';
@@ -20,6 +20,9 @@ const SERVER_TESTS = 'server/**/__tests__/*.test.ts';
 const POSTGRES_TESTS = 'server/**/__tests__/*.postgres.ts';
 const SQLITE_TESTS = 'server/**/__tests__/*.sqlite.ts';
 
+/** Imported late, since it needs the packages. */
+const bundleDesk = async () => (await import('./bundleDesk.js')).bundleDesk();
+
 async function build() {
   rmSync(`${ROOT}dist`, { recursive: true, force: true });
   await run('node', ['node_modules/typescript/bin/tsc', '-p', 'tsconfig.build.json'], { setup: true });
@@ -36,7 +39,7 @@ const CHECKS = {
   async types() {
     await providePackages(APP);
     await runTool('tsc');
-    await runTool('tsc', '-p', 'assets/pages');
+    for (const project of ['assets/pages', 'desk', 'desk/serviceWorker']) await runTool('tsc', '-p', project);
     await runInApp('typecheck');
   },
   core: () => runTests(['core/__tests__/*.test.ts']),
@@ -90,10 +93,12 @@ try {
   // npm runs `prepare` after it installs, and for `npm pack` on a bare clone. The compiler runs on any Node.
   if (name === 'prepare') {
     if (!existsSync(`${ROOT}node_modules/typescript`)) await providePackages(ROOT);
+    await bundleDesk();
     await build();
   } else {
     await provideNode();
     await providePackages(ROOT);
+    await bundleDesk();
     await TASKS[name]?.(args);
   }
 } catch (error) {

@@ -1,6 +1,10 @@
-import type { Browser } from 'playwright-core';
+import type { Browser, Page } from 'playwright-core';
+import { bundleDesk } from '../../scripts/bundleDesk.js';
 import { controlsOf, openWindow, type WindowOptions } from './browser.ts';
 import type { Lifetime } from './lifetime.ts';
+
+// So that a test file run by itself meets the page as its sources are now.
+await bundleDesk();
 
 export interface DeskOptions extends WindowOptions {
   /** Pairs with it. */
@@ -13,12 +17,21 @@ export interface DeskOptions extends WindowOptions {
 export async function openDesk(t: Lifetime, browser: Browser, url: string, options: DeskOptions = {}) {
   const { key, now, ...window } = options;
   const page = await openWindow(t, browser, { viewport: { width: 1280, height: 800 }, ...window });
+  return visitDoor(page, url, { key, now });
+}
+
+/** Opens `/door` in a window that is already there. */
+export async function visitDoor(
+  page: Page,
+  url: string,
+  { key, now }: Pick<DeskOptions, 'key' | 'now'> = {},
+) {
   if (now !== undefined) {
     await page.clock.install({ time: now - 3_600_000 });
     await page.clock.pauseAt(now);
   }
   const controls = controlsOf(page);
-  const sign = page.getByRole('status');
+  const result = page.locator('#result[role=status]');
 
   async function pair(typed: string) {
     await controls.fill(/^(Reader key|Clé de lecteur)$/, typed);
@@ -32,7 +45,7 @@ export async function openDesk(t: Lifetime, browser: Browser, url: string, optio
   }
   return {
     ...controls,
-    sign,
+    result,
     pair,
 
     /** Types wherever the focus is, as a USB scanner does. */
@@ -41,12 +54,20 @@ export async function openDesk(t: Lifetime, browser: Browser, url: string, optio
       await page.keyboard.press(end);
     },
 
-    /** Waits for a sign with that text, and gives its colour and its lines. */
+    /** Waits for a result with that text, and gives its colour and its lines. */
     async read(expected: string) {
-      const shown = sign.locator('.sign', { hasText: expected });
-      const tone = (await shown.getAttribute('class'))?.replace('sign ', '');
+      const shown = result.locator('.result', { hasText: expected });
+      const tone = (await shown.getAttribute('class'))?.replace('result ', '');
       return [tone, ...(await shown.locator('p:not(:empty), li').allTextContents())];
     },
+
+    /** The lines of the list of recent scans, latest first. */
+    async rows(list = 'Recent scans') {
+      const texts = await controls.role('list', list).locator('.scan-text').allInnerTexts();
+      return texts.map(text => text.replace(/\n+/g, ' | '));
+    },
+
+    row: (text: string) => page.locator('.scan-row', { hasText: text }),
   };
 }
 export type Desk = Awaited<ReturnType<typeof openDesk>>;

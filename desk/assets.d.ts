@@ -1,0 +1,7 @@
+declare module '*.css';
+
+/** The bundler copies the file, and gives its address. */
+declare module '*.wasm' {
+  const url: string;
+  export default url;
+}

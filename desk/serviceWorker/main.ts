@@ -1,0 +1,54 @@
+// Keeps a copy of the page's own files, so that it opens with the server out of reach. API calls pass it by.
+declare const self: ServiceWorkerGlobalScope;
+/** Set by the bundler: the paths of the page and of all that it loads. */
+declare const PAGE_FILES: string[];
+/** Set by the bundler: a hash of those files, so that an upgrade installs a new worker. */
+declare const VERSION: string;
+
+const CACHE_PREFIX = 'door:files:';
+const CACHE = CACHE_PREFIX + VERSION;
+const TIMEOUT_MS = 3000;
+
+/** When the page itself came from the copy, its files follow it without waiting for the network in turn. */
+let isPageFromCopy = false;
+
+async function keepFiles() {
+  const cache = await caches.open(CACHE);
+  await cache.addAll(PAGE_FILES.map(path => new Request(path, { cache: 'no-cache', redirect: 'error' })));
+  await self.skipWaiting();
+}
+
+async function dropOldFiles() {
+  const names = (await caches.keys()).filter(name => name.startsWith(CACHE_PREFIX) && name !== CACHE);
+  await Promise.all(names.map(name => caches.delete(name)));
+  await self.clients.claim();
+}
+
+/** A portal or a proxy can answer with a page of its own, which has no such header. */
+const isOurPage = (response: Response) => response.headers.has('door-page');
+
+async function answer(request: Request, path: string): Promise<Response> {
+  const isPage = request.mode === 'navigate';
+  const copy = await caches.match(path, { cacheName: CACHE, ignoreVary: true });
+  if (!copy) return fetch(request);
+  if (!isPage && isPageFromCopy) return copy;
+
+  const fresh = await Promise.race([
+    fetch(request).catch(() => undefined),
+    new Promise<undefined>(resolve => setTimeout(resolve, TIMEOUT_MS)),
+  ]);
+  const isUsable = fresh?.ok && (!isPage || isOurPage(fresh));
+  if (isPage) isPageFromCopy = !isUsable;
+  return isUsable ? fresh : copy;
+}
+
+self.addEventListener('install', event => event.waitUntil(keepFiles()));
+self.addEventListener('activate', event => event.waitUntil(dropOldFiles()));
+self.addEventListener('fetch', event => {
+  const { origin, pathname } = new URL(event.request.url);
+  if (origin === self.origin && PAGE_FILES.includes(pathname)) {
+    event.respondWith(answer(event.request, pathname));
+  }
+});
+
+export {};

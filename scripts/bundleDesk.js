@@ -1,0 +1,61 @@
+import { createHash } from 'node:crypto';
+import { existsSync, mkdirSync, readdirSync, readFileSync, renameSync, rmSync, writeFileSync } from 'node:fs';
+import { basename, join } from 'node:path';
+import { build } from 'esbuild';
+import { ROOT } from './shell.js';
+
+const FOLDER = join(ROOT, 'assets/desk');
+const SERVED_AT = '/assets/desk';
+/** What the page loads beside its bundle. */
+const SHARED_FILES = ['pages/look.css', 'fonts/Inter-Regular.ttf', 'fonts/Inter-Bold.ttf'];
+
+const OPTIONS = /** @type {const} */ ({
+  absWorkingDir: ROOT,
+  outdir: FOLDER,
+  bundle: true,
+  minify: true,
+  target: 'es2023',
+  write: false,
+});
+
+/** A server or a test may be reading the folder, so a file is replaced whole or not at all. @param {import('esbuild').OutputFile} file */
+function publish({ path, contents }) {
+  if (existsSync(path) && readFileSync(path).equals(contents)) return;
+  const draft = join(FOLDER, `.${process.pid}`);
+  writeFileSync(draft, contents);
+  renameSync(draft, path);
+}
+
+/** Bundles `desk/` into `assets/desk/`, with the service worker that keeps a copy of it. */
+export async function bundleDesk() {
+  const page = await build({
+    ...OPTIONS,
+    entryPoints: ['desk/main.tsx'],
+    format: 'esm',
+    loader: { '.wasm': 'file' },
+    publicPath: SERVED_AT,
+  });
+
+  const hash = createHash('sha256');
+  for (const { contents } of page.outputFiles) hash.update(contents);
+  for (const name of ['views/door.eta', ...SHARED_FILES])
+    hash.update(readFileSync(join(ROOT, 'assets', name)));
+  const paths = [
+    '/door',
+    ...page.outputFiles.map(({ path }) => `${SERVED_AT}/${basename(path)}`),
+    ...SHARED_FILES.map(name => `/assets/${name}`),
+  ];
+  const worker = await build({
+    ...OPTIONS,
+    entryPoints: { serviceWorker: 'desk/serviceWorker/main.ts' },
+    define: { PAGE_FILES: JSON.stringify(paths), VERSION: JSON.stringify(hash.digest('hex').slice(0, 16)) },
+  });
+
+  const files = [...page.outputFiles, ...worker.outputFiles];
+  mkdirSync(FOLDER, { recursive: true });
+  files.forEach(publish);
+  for (const name of readdirSync(FOLDER)) {
+    const isLeftOver = !name.startsWith('.') && !files.some(({ path }) => basename(path) === name);
+    if (isLeftOver) rmSync(join(FOLDER, name), { force: true });
+  }
+}
