@@ -1,18 +1,16 @@
 import { sql } from 'kysely';
 import { DAY } from '../../../core/gymTime.ts';
-import { nextCount, readCounter } from '../../platform/db/counters.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
-import { forEachSettled, nightlyJob, type Job } from '../../platform/jobs/job.ts';
+import { forEachSettled, nightlyJob } from '../../platform/jobs/job.ts';
 import { emailHash } from '../../platform/mail/email.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { renderMessage } from '../../platform/mail/renderMessage.ts';
 import { lockMemberByEmail, type Member } from '../members/members.ts';
 import { oldestKeptOn } from '../shop/invoices.ts';
+import { requireCompaction } from './compaction.ts';
 import { rowsAbout } from './personalData.ts';
 
-/** Counts the erasures whose bytes are still in the files. */
-const UNCOMPACTED = 'uncompacted erasures';
 /** A mail server that stays down must not keep an erased member's address past the promised 30 days. */
 const ERASURE_MAIL_RETENTION = 14 * DAY;
 
@@ -25,7 +23,7 @@ export async function eraseMember(gym: Gym, tx: Db, member: Member): Promise<voi
         : sql`update ${sql.table(table)} set ${sql.ref(link)} = null`;
     await sql`${change} where ${sql.ref(link)} = ${value}`.execute(tx);
   }
-  await nextCount(tx, UNCOMPACTED);
+  await requireCompaction(tx);
 }
 
 function eraseIfStillDue(gym: Gym, email: string): Promise<void> {
@@ -50,7 +48,7 @@ function purgeWhatIsNoLongerKept(gym: Gym): Promise<void> {
         .where('createdAt', '<', gym.now() - ERASURE_MAIL_RETENTION),
     ];
     for (const purge of purges) {
-      if ((await purge.executeTakeFirstOrThrow()).numDeletedRows > 0) await nextCount(tx, UNCOMPACTED);
+      if ((await purge.executeTakeFirstOrThrow()).numDeletedRows > 0) await requireCompaction(tx);
     }
   });
 }
@@ -65,25 +63,3 @@ export const erasureJob = nightlyJob('erasure', async gym => {
   await forEachSettled(due, ({ email }) => eraseIfStillDue(gym, email));
   await purgeWhatIsNoLongerKept(gym);
 });
-
-/** Deleted rows stay in the files until they are rewritten. That waits for the erasure mail to leave. */
-export const compactionJob: Job = {
-  name: 'compaction',
-  async isDue({ store: { db } }) {
-    if ((await readCounter(db, UNCOMPACTED)) === 0) return false;
-    return (
-      (await db.selectFrom('outbox').select('id').where('farewell', '=', 1).limit(1).execute()).length === 0
-    );
-  },
-  async run({ store }) {
-    const covered = await readCounter(store.db, UNCOMPACTED);
-    await store.compact();
-    await store.write(tx =>
-      tx
-        .updateTable('counters')
-        .set(eb => ({ value: eb('value', '-', covered) }))
-        .where('name', '=', UNCOMPACTED)
-        .execute(),
-    );
-  },
-};
