@@ -22,6 +22,8 @@ export interface MemberPreferences {
   /** By product id. */
   unansweredOrders: Record<string, SentOrder>;
   notificationCursor: NotificationCursor;
+  /** A language chosen on this phone that the server has yet to hear of. Version 1.0.0 stored none. */
+  unsentLanguage: Locale | null;
 }
 
 export type Preferences = PhonePreferences & MemberPreferences;
