@@ -3,6 +3,10 @@ import type { Session } from './api/catalog.ts';
 import { HOUR } from './gymTime.ts';
 
 export const FREE_CANCELLATION_HOURS = 12;
+/** How long before its start a booking opens the door. */
+export const BOOKING_ADMITS_BEFORE = 3 * HOUR;
+/** The longest wait between two sessions of one visit. */
+const LONGEST_BREAK = HOUR;
 
 type BookingFacts = Pick<Booking, 'status' | 'admittedAt' | 'sessionMoved'> & {
   session: Pick<BookedSession, 'startsAt' | 'endsAt'>;
@@ -36,4 +40,39 @@ export function isCancellable(booking: BookingFacts, now: number): boolean {
 export function cancellingRestoresEntry(booking: BookingFacts, now: number): boolean {
   if (booking.admittedAt !== null) return false;
   return booking.sessionMoved || Date.parse(booking.session.startsAt) - now >= FREE_CANCELLATION_HOURS * HOUR;
+}
+
+/** The bookings that a member who comes in at `at` is there for: those that open the door, and those that follow on. */
+export function bookingsOfVisit<B extends Pick<BookingFacts, 'status' | 'session'>>(
+  bookings: readonly B[],
+  at: number,
+): B[] {
+  const inOrder = bookings
+    .filter(holdsSpot)
+    .map(booking => ({
+      booking,
+      start: Date.parse(booking.session.startsAt),
+      end: Date.parse(booking.session.endsAt),
+    }))
+    .filter(({ end }) => end >= at)
+    .sort((a, b) => a.start - b.start);
+  const visit: B[] = [];
+  let latestStart = at + BOOKING_ADMITS_BEFORE;
+  for (const { booking, start, end } of inOrder) {
+    if (start > latestStart) break;
+    visit.push(booking);
+    latestStart = Math.max(latestStart, end + LONGEST_BREAK);
+  }
+  return visit;
+}
+
+export type BookingOutcome = 'confirmed' | 'came_in' | 'no_show' | 'cancelled' | 'cancelled_by_gym';
+
+/** What members and staff are told. The status keeps to the 30 minutes around the start, but whoever came in is no no-show. */
+export function bookingOutcome(
+  booking: Pick<Booking, 'status' | 'cameInAt' | 'cancelledByGym'>,
+): BookingOutcome {
+  const { status } = booking;
+  if (status === 'cancelled') return booking.cancelledByGym ? 'cancelled_by_gym' : 'cancelled';
+  return status === 'attended' || booking.cameInAt ? 'came_in' : status;
 }

@@ -25,11 +25,22 @@ export interface Booking {
   status: BookingStatus;
   createdAt: Instant;
   cancelledAt: Instant | null;
+  /** The gym cancelled the session while this booking held. */
+  cancelledByGym: boolean;
+  /** Cancelling gave back what the booking took. */
+  entryRestored: boolean;
+  /** When the member came in for this session, early or late, on this booking or earlier in the same visit. */
+  cameInAt: Instant | null;
   /** When the door first let the member in on this booking. */
   admittedAt: Instant | null;
   /** The gym moved the session after it was booked, so the 12 h rule is waived. */
   sessionMoved: boolean;
   session: BookedSession;
+}
+
+/** A row of the staff's list of a session's bookings. */
+export interface SessionBooking extends Booking {
+  member: { name: string; email: string | null };
 }
 
 export interface Cancellation {

@@ -15,6 +15,7 @@ import { orNotFound, Refusal } from '../../platform/util/refusal.ts';
 import { detailsOf, findSession, markScheduleChanged, toSession } from '../catalogue/sessions.ts';
 import { changeBalance, getMemberEntitlement, toEntitlementFacts } from '../entitlements/entitlements.ts';
 import { lockCaller } from '../members/tokens.ts';
+import { joinVisitUnderWay } from './attendance.ts';
 import { getMemberBooking, toBooking } from './bookings.ts';
 
 export interface BookingRequest {
@@ -56,6 +57,7 @@ const insert = prepared((db, booking: NewBooking) => {
     sessionStatus: 'scheduled',
     sessionMoved: 0,
     entryRestored: 0,
+    cancelledByGym: 0,
   });
 });
 
@@ -82,6 +84,7 @@ async function createBooking(gym: Gym, tx: Db, memberId: string, request: Bookin
 
   const id = newId();
   await insert(tx, { id, memberId, sessionId, entitlementId, createdAt: now, ...detailsOf(session) });
+  await joinVisitUnderWay(tx, memberId, session, now);
   await changeBalance(tx, entitlement, afterSpending);
   if ((await takeSpot(tx, { id: sessionId })).length === 0)
     throw new Refusal('session_full', OBSTACLES.session_full);

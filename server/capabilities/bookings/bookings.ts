@@ -1,5 +1,5 @@
 import type { InferResult } from 'kysely';
-import { HISTORY_PAGE_SIZE, type Booking } from '../../../core/api/bookings.ts';
+import { HISTORY_PAGE_SIZE, type Booking, type SessionBooking } from '../../../core/api/bookings.ts';
 import { isUpcoming } from '../../../core/bookingRules.ts';
 import { toInstant } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
@@ -45,6 +45,9 @@ export function toBooking(row: BookingWithNames): Booking {
     status,
     createdAt: toInstant(row.createdAt),
     cancelledAt: instantOrNull(row.cancelledAt),
+    cancelledByGym: row.cancelledByGym === 1,
+    entryRestored: row.entryRestored === 1,
+    cameInAt: admittedAt ?? instantOrNull(row.visitAt),
     admittedAt,
     sessionMoved,
     session: { activityName, level, coachName, area, status: row.sessionStatus, ...session },
@@ -100,7 +103,7 @@ export async function listBookings(gym: Gym, memberId: string, before?: string):
   return [...open, ...(await selectBefore(db, { memberId, startsAt, id }))].map(toBooking);
 }
 
-export async function bookingsOfSession(gym: Gym, sessionId: string) {
+export async function bookingsOfSession(gym: Gym, sessionId: string): Promise<SessionBooking[]> {
   const rows = await bookingsWithNames(gym.store.db)
     .innerJoin('members', 'members.id', 'bookings.memberId')
     .select(['firstName', 'lastName', 'email'])

@@ -11,6 +11,9 @@ export const bookingSchema = z.object({
   status: z.enum(BOOKING_STATUSES),
   createdAt: instant,
   cancelledAt: instant.nullable(),
+  cancelledByGym: z.boolean(),
+  entryRestored: z.boolean(),
+  cameInAt: instant.nullable(),
   admittedAt: instant.nullable(),
   sessionMoved: z.boolean(),
   session: z.object({

@@ -55,6 +55,10 @@ export function cancelSession(gym: Gym, id: string): Promise<{ cancelledBookings
     if (session.endsAt <= gym.now()) throw new Refusal('session_closed', 'This session has ended.');
 
     const bookings = await bookingsHoldingSpots(tx, id);
+    await bookingsOf(tx, id)
+      .where('status', 'in', SPOT_HOLDING_STATUSES)
+      .set({ cancelledByGym: 1 })
+      .execute();
     await releaseBookings(gym, tx, bookings, () => true);
     await tx.updateTable('sessions').set({ status: 'cancelled' }).where('id', '=', id).execute();
     await bookingsOf(tx, id).set({ sessionStatus: 'cancelled' }).execute();

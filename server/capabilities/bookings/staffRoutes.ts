@@ -9,12 +9,10 @@ import { bookingSchema } from './schemas.ts';
 import { cancelSession } from './sessionChanges.ts';
 
 export function bookingStaffRoutes(api: Api, gym: Gym): void {
-  const config = { access: 'staff' } as const;
-
   api.post(
     '/staff/sessions/:id/cancel',
     {
-      config,
+      config: { access: 'staff' },
       schema: {
         summary: 'Cancel a session, give the entries back and tell its members',
         params: idParams,
@@ -27,11 +25,15 @@ export function bookingStaffRoutes(api: Api, gym: Gym): void {
   api.get(
     '/staff/sessions/:id/bookings',
     {
-      config,
+      config: { access: 'desk' },
       schema: {
         summary: "A session's bookings, oldest first",
         params: idParams,
-        response: { 200: z.array(bookingSchema.extend({ member: memberForStaff })) },
+        response: {
+          200: z.array(
+            bookingSchema.extend({ member: memberForStaff.extend({ email: z.string().nullable() }) }),
+          ),
+        },
       },
     },
     async ({ params }) =>

@@ -16,6 +16,9 @@ export interface BookingTables {
     entryRestored: Flag;
     createdAt: Time;
     admittedAt: Time | null;
+    /** When the member came in, on any booking or pass, for a visit that takes in this session. */
+    visitAt: Time | null;
     cancelledAt: Time | null;
+    cancelledByGym: Flag;
   };
 }

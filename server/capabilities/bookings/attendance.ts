@@ -1,0 +1,95 @@
+import { BOOKING_ADMITS_BEFORE, bookingsOfVisit } from '../../../core/bookingRules.ts';
+import { DAY, HOUR, MINUTE } from '../../../core/gymTime.ts';
+import { prepared } from '../../platform/db/prepared.ts';
+import type { Db } from '../../platform/db/store.ts';
+import type { Row } from '../../platform/db/tables.ts';
+import { LONGEST_SESSION } from '../catalogue/schemas.ts';
+import { toBookingFacts } from './bookings.ts';
+
+/** The day when the clocks go back has 25 hours. */
+const LONGEST_DAY = DAY + HOUR;
+/** How far a reader's clock may lag the server's. */
+const CLOCK_SLACK = MINUTE;
+
+type Attendance = Pick<Row<'bookings'>, 'id' | 'status' | 'admittedAt' | 'visitAt'>;
+export type BookingAtDoor = ReturnType<typeof toBookingFacts> & { stored: Attendance };
+
+const selectBetween = prepared((db, { memberId, from, to }: { memberId: string; from: number; to: number }) =>
+  db
+    .selectFrom('bookings')
+    .selectAll()
+    .where('memberId', '=', memberId)
+    .where('startsAt', '>=', from)
+    .where('startsAt', '<', to),
+);
+
+const updateAttendance = prepared((db, { id, status, admittedAt, visitAt }: Attendance) =>
+  db.updateTable('bookings').set({ status, admittedAt, visitAt }).where('id', '=', id),
+);
+
+/** A booking that was cancelled later still pays for the visit, unless its entry came back. */
+function statusAt({ status, cancelledAt, entryRestored }: Row<'bookings'>, at: number) {
+  const forfeitedLater = cancelledAt !== null && cancelledAt > at && entryRestored === 0;
+  return status === 'no_show' || forfeitedLater ? 'confirmed' : status;
+}
+
+async function bookingsAround(tx: Db, memberId: string, at: number) {
+  const rows = await selectBetween(tx, { memberId, from: at - LONGEST_SESSION, to: at + LONGEST_DAY });
+  return rows.map(row => ({ ...toBookingFacts(row), status: statusAt(row, at), stored: row }));
+}
+
+/** The member's bookings as they stood at `at`, since a scan can reach the server days late. */
+export async function bookingsAtDoor(tx: Db, memberId: string, at: number): Promise<BookingAtDoor[]> {
+  return (await bookingsAround(tx, memberId, at)).filter(
+    ({ stored }) => stored.createdAt <= at + CLOCK_SLACK,
+  );
+}
+
+/** Records that the member came in at `at`. Admissions may be recorded in any order. Needs the member's lock. */
+export async function recordAdmission(
+  tx: Db,
+  at: number,
+  bookings: readonly BookingAtDoor[],
+  /** The booking that opened the door, and those that the entry marks present. */
+  { booking, attends }: { booking?: BookingAtDoor; attends: readonly BookingAtDoor[] },
+): Promise<void> {
+  const earliest = (time: number | null) => Math.min(time ?? at, at);
+  for (const one of bookingsOfVisit(bookings, at)) {
+    const { stored } = one;
+    const isPresent = attends.includes(one);
+    await updateAttendance(tx, {
+      id: stored.id,
+      status: isPresent && stored.status !== 'cancelled' ? 'attended' : stored.status,
+      admittedAt: isPresent || one === booking ? earliest(stored.admittedAt) : stored.admittedAt,
+      visitAt: earliest(stored.visitAt),
+    });
+  }
+}
+
+/** Brings bookings made after the member came in at `at` into that visit. Needs the member's lock. */
+export async function recordVisit(tx: Db, memberId: string, at: number): Promise<void> {
+  await recordAdmission(tx, at, await bookingsAround(tx, memberId, at), { attends: [] });
+}
+
+const selectLastAdmission = prepared((db, { memberId, since }: { memberId: string; since: number }) =>
+  db
+    .selectFrom('entries')
+    .select('at')
+    .where('memberId', '=', memberId)
+    .where('at', '>', since)
+    .where('result', '=', 'granted')
+    .orderBy('at', 'desc')
+    .limit(1),
+);
+
+/** A member who books from inside the gym does not pass the door again. Needs the member's lock. */
+export async function joinVisitUnderWay(
+  tx: Db,
+  memberId: string,
+  session: { startsAt: number },
+  now: number,
+): Promise<void> {
+  if (session.startsAt > now + BOOKING_ADMITS_BEFORE) return;
+  const [last] = await selectLastAdmission(tx, { memberId, since: now - LONGEST_DAY });
+  if (last) await recordVisit(tx, memberId, last.at);
+}
