@@ -1,9 +1,15 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { KEY_ROLES } from '../../../core/api/keys.ts';
 import { createKey, listKeys, revokeKey } from '../../platform/keys/apiKeys.ts';
 import { clientOf } from '../../testing/client.ts';
 import { openSampleGym } from '../../testing/sampleGym.ts';
 
+const HIDDEN = [
+  '/auth/:step',
+  '/delete-account/:step',
+  ...['desk', 'pages', 'fonts'].map(folder => `/assets/${folder}/:file`),
+];
 const PUBLIC = [
   ...[
     '/health',
@@ -16,10 +22,20 @@ const PUBLIC = [
     '/products',
     '/posts',
   ],
-  ...['/door', '/delete-account', '/auth/authorize', '/assets/pages/:file', '/assets/fonts/:file'],
+  ...['/door', '/delete-account', '/auth/authorize', ...HIDDEN],
 ].map(path => `GET ${path}`);
 const PUBLIC_FORMS =
   /^POST \/(auth\/(token|email|code|password|profile|new-password|keep)|delete-account\/\w+)$/;
+
+/** What the reception's key may do under /staff. All the rest there needs a staff key. */
+const DESK =
+  /^(\w+ \/staff\/(members|entitlements|sales|orders|today)\b.*|POST \/staff\/entries\/:id\/reverse|GET \/staff\/(sessions\/:id\/bookings|invoices\/:id\/pdf))$/;
+
+function callersAllowed(route) {
+  if (route.includes(' /door/')) return KEY_ROLES;
+  if (DESK.test(route)) return ['desk', 'staff'];
+  return route.includes(' /staff/') ? ['staff'] : ['member'];
+}
 
 /** From the router itself, so that a route hidden from the description is walked too. */
 function routesOf(api) {
@@ -38,7 +54,7 @@ function routesOf(api) {
 }
 
 test('none but the public routes answers without the right token or key', async t => {
-  const { gym, api, url, staff, reader, visitor, addMember } = await openSampleGym(t);
+  const { gym, api, url, staff, desk, reader, visitor, addMember } = await openSampleGym(t);
   const [member, signedOut] = [await addMember(), await addMember()];
   await signedOut.post('/auth/sign-out');
   const revoked = await createKey(gym, 'staff', 'Old');
@@ -50,6 +66,7 @@ test('none but the public routes answers without the right token or key', async 
     visitor,
     member,
     staff,
+    desk,
     reader,
     signedOut,
     revoked: clientOf(url, revoked.key),
@@ -65,14 +82,18 @@ test('none but the public routes answers without the right token or key', async 
   assert.ok(guarded.length >= 35);
   for (const route of guarded) {
     const [method, path] = route.split(' ');
-    const owner = path.startsWith('/staff/') ? 'staff' : path.startsWith('/door/') ? 'reader' : 'member';
+    const allowed = callersAllowed(route);
     if (method === 'GET') assert.equal((await fetch(url + path, { method: 'HEAD' })).status, 401, path);
     const body = method === 'GET' ? undefined : { requestId: 'request-1' };
     for (const [name, caller] of Object.entries(callers)) {
       // The owner's own call could sign it out, so each member route gets a fresh member.
       const client = name === 'member' ? await addMember() : caller;
       const { status } = await client[method.toLowerCase()](path.replace(':id', 'x'), body);
-      assert.equal(status === 401 || status === 403, name !== owner, `${route} as ${name}: ${status}`);
+      assert.equal(
+        status === 401 || status === 403,
+        !allowed.includes(name),
+        `${route} as ${name}: ${status}`,
+      );
       assert.notEqual(status, 500);
     }
   }
@@ -115,7 +136,7 @@ test("no member reaches another's data", async t => {
   assert.deepEqual((await other.get('/me/notifications')).body, []);
 });
 
-test('the description covers every route but the assets, with its schema and key', async t => {
+test('the description covers every route but the hidden ones, with its schema and key', async t => {
   const { api, visitor } = await openSampleGym(t);
   const { paths } = (await visitor.get('/openapi.json')).body;
   const described = Object.entries(paths).flatMap(([path, methods]) =>
@@ -124,13 +145,16 @@ test('the description covers every route but the assets, with its schema and key
   assert.deepEqual(
     described.sort(),
     routesOf(api)
-      .filter(route => !route.includes('/assets/'))
+      .filter(route => !HIDDEN.includes(route.slice('GET '.length)))
       .sort(),
   );
   const { requestBody, security, responses } = paths['/door/scans'].post;
   assert.deepEqual(
     [requestBody.content['application/json'].schema.required, security],
-    [['code', 'scanId'], [{ readerKey: [] }]],
+    [
+      ['code', 'scanId'],
+      [{ readerKey: [] }, { deskKey: [] }, { staffKey: [] }],
+    ],
   );
   assert.deepEqual(responses['4XX'].content['application/json'].schema.required, ['error', 'message']);
   assert.ok(

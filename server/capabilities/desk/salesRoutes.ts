@@ -12,7 +12,7 @@ import { confirmOrder, dropOrder, sell } from './sales.ts';
 const saleSchema = z.object({ order: orderSchema, entitlement: entitlementSchema, invoice: invoiceSchema });
 
 export function salesRoutes(api: Api, gym: Gym): void {
-  const config = { access: 'staff' } as const;
+  const config = { access: 'desk' } as const;
   const onOrder = <Answer>(summary: string, answer: Answer) => ({
     config,
     schema: { summary, params: idParams, response: { 200: answer } },

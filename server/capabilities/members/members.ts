@@ -4,7 +4,9 @@ import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
+import { emailHash } from '../../platform/mail/email.ts';
 import { newId, newUserId } from '../../platform/util/ids.ts';
+import { searchTextOf } from '../../platform/util/searchText.ts';
 import { issueSecret } from './secrets.ts';
 
 export type Member = Row<'members'>;
@@ -17,6 +19,13 @@ export const fullName = (member: Pick<Member, 'firstName' | 'lastName'>): string
 
 /** Between a deletion request and erasure, nothing can be done for the member. */
 export const isFrozen = (member: Member): boolean => member.deletionRequestedAt !== null;
+
+/** Staff have barred the member from the door and from booking. */
+export const isBarred = (member: Pick<Member, 'barredAt'>): boolean => member.barredAt !== null;
+
+/** The key of the member's mail, sign-in codes and limits. Without an address, it is one that no row has. */
+export const addressKeyOf = (gym: Gym, member: Pick<Member, 'id' | 'email'>): string =>
+  emailHash(gym, member.email ?? member.id);
 
 const selectById = prepared((db, { id }: { id: string }) =>
   db.selectFrom('members').selectAll().where('id', '=', id),
@@ -47,18 +56,22 @@ export async function lockMemberByEmail(gym: Gym, tx: Db, email: string): Promis
 }
 
 export async function updateMember(tx: Db, id: string, changes: Partial<Member>): Promise<void> {
-  await tx.updateTable('members').set(changes).where('id', '=', id).execute();
+  const member = tx.updateTable('members').where('id', '=', id);
+  const changed = await member.set(changes).returningAll().executeTakeFirst();
+  if (changed && changed.searchText !== searchTextOf(changed)) {
+    await member.set({ searchText: searchTextOf(changed) }).execute();
+  }
 }
 
-export interface NewMember extends Pick<Member, 'email' | 'firstName' | 'lastName' | 'phone' | 'birthDate'> {
+export interface NewMember extends Pick<Member, 'firstName' | 'lastName' | 'phone' | 'birthDate'> {
+  email: string;
   locale: Locale;
   passwordHash: string | null;
 }
 
-/** For someone who has proved their address and agreed to the rules. */
-export async function createMember(gym: Gym, tx: Db, newcomer: NewMember): Promise<Member> {
-  const now = gym.now();
-  const member: Member = {
+/** A member who has not yet accepted the rules, and is not yet stored. */
+export function newMemberRow(gym: Gym, newcomer: Omit<NewMember, 'email'> & Pick<Member, 'email'>): Member {
+  return {
     ...newcomer,
     id: newUserId(),
     authSubject: newId(),
@@ -66,25 +79,40 @@ export async function createMember(gym: Gym, tx: Db, newcomer: NewMember): Promi
     wantsClasses: 1,
     wantsEvents: 1,
     storedCard: null,
-    consentAt: now,
-    createdAt: now,
+    consentAt: null,
+    createdAt: gym.now(),
     deletionRequestedAt: null,
     eraseAt: null,
+    barredAt: null,
+    searchText: searchTextOf(newcomer),
   };
+}
+
+export async function insertMember(gym: Gym, tx: Db, member: Member): Promise<void> {
   await tx.insertInto('members').values(member).execute();
   await issueSecret(gym, tx, member.id);
+}
+
+/** For someone who has proved their address and agreed to the rules. */
+export async function createMember(
+  gym: Gym,
+  tx: Db,
+  newcomer: NewMember,
+): Promise<Member & { email: string }> {
+  const member = { ...newMemberRow(gym, newcomer), email: newcomer.email, consentAt: gym.now() };
+  await insertMember(gym, tx, member);
   return member;
 }
 
 export function toUser(member: Member, pushToken: string | null): User {
-  const { id, authSubject, firstName, lastName, email, phone, birthDate, locale, deletionRequestedAt } =
-    member;
+  const { id, authSubject, firstName, lastName, phone, birthDate, locale, deletionRequestedAt } = member;
   return {
     id,
     authSubject,
     firstName,
     lastName,
-    email,
+    // Losing the address signs a member out, so whoever is signed in has one.
+    email: member.email ?? '',
     phone,
     birthDate,
     locale,

@@ -1,3 +1,29 @@
+import { sql } from 'kysely';
+import type { Migration } from 'kysely/migration';
+import { searchTextOf, type Searchable } from '../../util/searchText.ts';
+import type { Store } from '../store.ts';
 import { fromSql } from './fromSql.ts';
 
-export const members = fromSql(() => ``);
+const schema = fromSql(
+  // The "C" collation sorts the words as SQLite does.
+  engine => `
+alter table members alter column email drop not null;
+alter table members alter column "consentAt" drop not null;
+alter table members add column "barredAt" bigint;
+alter table members add column "searchText" text ${engine === 'postgres' ? 'collate "C"' : ''} not null default '';
+create index members_by_search_text on members ("searchText", id);
+alter table entitlements alter column "orderId" drop not null`,
+);
+
+export const members = (engine: Store['engine']): Migration => ({
+  async up(db) {
+    await schema(engine).up(db);
+    const everyone = sql<Searchable & { id: string }>`
+      select id, "lastName", "firstName", email, phone from members`;
+    for (const member of (await everyone.execute(db)).rows) {
+      await sql`update members set "searchText" = ${searchTextOf(member)} where id = ${member.id}`.execute(
+        db,
+      );
+    }
+  },
+});
