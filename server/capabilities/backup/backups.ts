@@ -11,7 +11,7 @@ import type { Config } from '../../platform/settings/config.ts';
 import { moveIntoPlace } from '../../platform/util/moveIntoPlace.ts';
 
 /** With the 7 days before erasure, this stays within the 30 that members are promised. */
-const BACKUP_LIFETIME = 21 * DAY;
+export const BACKUP_LIFETIME = 21 * DAY;
 const UNFINISHED_LIFETIME = DAY;
 const NAME = /^gym-(\d{4}-\d\d-\d\d)T(\d\d)-(\d\d)-(\d\d)Z-\w+\.sqlite(\.part)?/;
 

@@ -102,7 +102,7 @@ async function stopDueRenewals(gym: Gym, tx: Db): Promise<ReplayReport['stoppedR
     due.map(({ id }) => id),
     ids => tx.updateTable('entitlements').set({ autoRenew: 0 }).where('id', 'in', ids).execute(),
   );
-  return due.map(({ email, name, endsAt }) => ({ email, product: name, ended: endsAt }));
+  return due.map(({ email, name, endsAt }) => ({ email: email ?? '', product: name, ended: endsAt }));
 }
 
 /** Applies to a restored database what must not be undone. Twice is harmless. */

@@ -4,10 +4,9 @@ import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Caller } from '../../platform/http/api.ts';
 import type { JournalTx } from '../../platform/journal/journal.ts';
-import { emailHash } from '../../platform/mail/email.ts';
 import { newToken, sha256 } from '../../platform/util/ids.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
-import { findMember, takeMemberLock, type Member } from './members.ts';
+import { addressKeyOf, findMember, takeMemberLock, type Member } from './members.ts';
 import { issueSecret } from './secrets.ts';
 
 /** From the last use. */
@@ -65,7 +64,7 @@ export async function lockCallingMember(gym: Gym, tx: Db, caller: Caller): Promi
 export async function revokeAllTokens(gym: Gym, tx: Db, member: Member): Promise<void> {
   await tx.deleteFrom('tokens').where('memberId', '=', member.id).execute();
   await tx.deleteFrom('authorization_codes').where('memberId', '=', member.id).execute();
-  await tx.deleteFrom('address_proofs').where('addressKey', '=', emailHash(gym, member.email)).execute();
+  await tx.deleteFrom('address_proofs').where('addressKey', '=', addressKeyOf(gym, member)).execute();
 }
 
 /** Signs the member out everywhere, and kills the codes of every phone. */

@@ -7,6 +7,8 @@ export interface Job {
   name: string;
   /** Checked several times a second, since someone is waiting for it. */
   urgent?: boolean;
+  /** Does what cannot be undone, so after a jump of the clock it waits until the clock is trusted. */
+  irreversible?: boolean;
   /** Makes postponed work due at once, when staff run the jobs. */
   retryNow?(gym: Gym): Promise<void>;
   isDue(gym: Gym): Promise<boolean>;
@@ -44,6 +46,8 @@ export function nightlyJob(name: string, run: (gym: Gym) => Promise<void>): Job 
     },
   };
 }
+
+export const irreversible = (job: Job): Job => ({ ...job, irreversible: true });
 
 /** Tries every item before it throws the first failure, so that one bad row holds up no other member. */
 export async function forEachSettled<T>(items: T[], work: (item: T) => Promise<unknown>): Promise<void> {

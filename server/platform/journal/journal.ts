@@ -12,6 +12,10 @@ export type JournalEvent =
   | { kind: 'deletion_withdrawn'; member: string }
   | { kind: 'access_reset'; member: string }
   | { kind: 'password_changed'; member: string }
+  | { kind: 'bar_changed'; member: string; barred: boolean }
+  /** Made by `addressChanged`. */
+  | { kind: 'address_changed'; member: string; sealed?: string }
+  | { kind: 'renewal_stopped'; member: string; product: string }
   | { kind: 'token_revoked'; token: string }
   | { kind: 'key_revoked'; key: string }
   | { kind: 'invoice_numbered'; year: number; number: number };

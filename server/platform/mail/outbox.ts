@@ -1,4 +1,4 @@
-import { MINUTE, SECOND } from '../../../core/gymTime.ts';
+import { DAY, MINUTE, SECOND } from '../../../core/gymTime.ts';
 import type { Db } from '../db/store.ts';
 import type { Row } from '../db/tables.ts';
 import { toFlag } from '../db/tables/columns.ts';
@@ -13,8 +13,23 @@ const BATCH = 200;
 const OUTAGE_RETRY = 5 * SECOND;
 const REFUSAL_RETRY = 15 * MINUTE;
 
-/** Queues a mail with the change that it tells of. It is sealed, since it may hold a sign-in code. */
-export async function queueMail(gym: Gym, tx: Db, mail: Mail, { isErasureMail = false } = {}): Promise<void> {
+/** Long enough to outlast a mail server that fails over a long weekend. */
+export const MAIL_LIFETIME = 4 * DAY;
+
+/** A mail for a member, who may have no address. */
+export type Letter = Omit<Mail, 'to'> & { to: string | null };
+
+/**
+ * Queues a mail with the change that it tells of, unless there is no address. It is sealed, since it may
+ * hold a sign-in code. If it has not left by `expiresAt`, it never does.
+ */
+export async function queueMail(
+  gym: Gym,
+  tx: Db,
+  mail: Letter,
+  { isErasureMail = false, expiresAt = gym.now() + MAIL_LIFETIME } = {},
+): Promise<void> {
+  if (mail.to === null) return;
   const id = newId();
   await tx
     .insertInto('outbox')
@@ -26,17 +41,19 @@ export async function queueMail(gym: Gym, tx: Db, mail: Mail, { isErasureMail = 
       attempts: 0,
       createdAt: gym.now(),
       retryAt: 0,
+      expiresAt,
     })
     .execute();
 }
 
-const dueMail = (gym: Gym) => gym.store.db.selectFrom('outbox').where('retryAt', '<=', gym.now());
+const dueMail = (gym: Gym) =>
+  gym.store.db.selectFrom('outbox').where('retryAt', '<=', gym.now()).where('expiresAt', '>', gym.now());
 
 /** Says whether the mail server is worth another try now. */
 async function deliver(gym: Gym, id: string): Promise<boolean> {
   // Read at the last moment: a deletion request may have dropped it since the batch was listed.
   const row = await gym.store.db.selectFrom('outbox').selectAll().where('id', '=', id).executeTakeFirst();
-  if (!row) return true;
+  if (!row || row.expiresAt <= gym.now()) return true;
   try {
     await gym.sendMail(JSON.parse(gym.vault.open(row.sealed, id).toString()), id, new Date(row.createdAt));
   } catch (error) {

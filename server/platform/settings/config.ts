@@ -61,6 +61,7 @@ const settingsSchema = z.object({
     .custom<CountryCode>(code => isSupportedCountry(String(code)), 'must be a country code such as FR')
     .default('FR'),
   RULES_URL: address(/^https?$/, 'https://gym.example/rules').optional(),
+  PRIVACY_URL: address(/^https?$/, 'https://gym.example/privacy').optional(),
   PAYMENTS: z.enum(PAYMENT_MODES, 'must be desk or test').default('desk'),
   PASSBACK_MINUTES: wholeNumber(5, 1440),
   REENTRY_MINUTES: wholeNumber(0, 1440),
@@ -137,6 +138,8 @@ export function readConfig(env: Record<string, string | undefined>) {
     timeZone: settings.GYM_TIME_ZONE,
     phoneCountry: settings.PHONE_COUNTRY,
     rulesUrl: settings.RULES_URL ?? null,
+    /** The gym's own notice, which replaces the one at `/privacy`. */
+    privacyUrl: settings.PRIVACY_URL ?? null,
     payments: settings.PAYMENTS,
     passback: settings.PASSBACK_MINUTES * MINUTE,
     reentry: settings.REENTRY_MINUTES * MINUTE,

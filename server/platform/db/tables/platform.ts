@@ -16,6 +16,7 @@ export interface PlatformTables {
     attempts: number;
     createdAt: Time;
     retryAt: Time;
+    expiresAt: Time;
   };
   api_keys: {
     id: string;

@@ -1,0 +1,20 @@
+import { z } from 'zod';
+import type { Gym } from '../platform/gym/gym.ts';
+import type { Api } from '../platform/http/api.ts';
+
+export function healthRoute(api: Api, gym: Gym): void {
+  api.get(
+    '/health',
+    {
+      config: { access: 'public' },
+      schema: {
+        summary: 'Whether the server and its database answer',
+        response: { 200: z.object({ status: z.literal('ok') }) },
+      },
+    },
+    async () => {
+      await gym.store.db.selectFrom('server_keys').select('fingerprint').execute();
+      return { status: 'ok' as const };
+    },
+  );
+}
