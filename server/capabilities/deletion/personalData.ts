@@ -32,7 +32,15 @@ export const ERASURE_POLICY: { [Table in keyof Tables]: Declaration<Table> } = {
     reason:
       'Dates and a count, naming nobody, so that a phone that missed the answer can learn it for 180 days.',
   },
+  import_marks: {
+    onErasure: 'retained',
+    link: 'memberId',
+    withheld: ['mark'],
+    reason:
+      'A keyed hash alone, with no name, date or link, so that an import does not bring the member back.',
+  },
 
+  staff_changes: { onErasure: 'erased', link: 'memberId' },
   entries: { onErasure: 'erased', link: 'memberId', withheld: ['presented'] },
   bookings: { onErasure: 'erased', link: 'memberId' },
   entitlements: { onErasure: 'erased', link: 'memberId' },
@@ -46,7 +54,7 @@ export const ERASURE_POLICY: { [Table in keyof Tables]: Declaration<Table> } = {
   address_proofs: { onErasure: 'erased', link: 'addressKey', withheld: ['flowId', 'addressKey', 'codeHash'] },
   limits: { onErasure: 'erased', link: 'subject', withheld: ['subject'] },
   outbox: { onErasure: 'erased', link: 'addressKey', withheld: ['addressKey', 'sealed'] },
-  members: { onErasure: 'erased', link: 'id', withheld: ['passwordHash', 'storedCard'] },
+  members: { onErasure: 'erased', link: 'id', withheld: ['passwordHash', 'storedCard', 'searchText'] },
 
   activities: { onErasure: 'not_personal' },
   coaches: { onErasure: 'not_personal' },

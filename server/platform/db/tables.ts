@@ -2,6 +2,7 @@ import type { Selectable } from 'kysely';
 import type { BookingTables } from './tables/bookings.ts';
 import type { CatalogueTables } from './tables/catalogue.ts';
 import type { DeletionTables } from './tables/deletion.ts';
+import type { DeskTables } from './tables/desk.ts';
 import type { DoorTables } from './tables/door.ts';
 import type { MemberTables } from './tables/members.ts';
 import type { NotificationTables } from './tables/notifications.ts';
@@ -13,6 +14,7 @@ export interface Tables
   extends
     CatalogueTables,
     MemberTables,
+    DeskTables,
     SignInTables,
     ShopTables,
     BookingTables,

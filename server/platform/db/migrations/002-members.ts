@@ -12,7 +12,16 @@ alter table members alter column "consentAt" drop not null;
 alter table members add column "barredAt" bigint;
 alter table members add column "searchText" text ${engine === 'postgres' ? 'collate "C"' : ''} not null default '';
 create index members_by_search_text on members ("searchText", id);
-alter table entitlements alter column "orderId" drop not null`,
+alter table entitlements alter column "orderId" drop not null;
+create table staff_changes (
+  id ${engine === 'postgres' ? 'bigserial primary key' : 'integer primary key autoincrement'},
+  "memberId" text not null references members, "keyId" text, at bigint not null, kind text not null,
+  "subjectId" text, reason text, "entriesBefore" integer, "entriesAfter" integer, "endsBefore" text,
+  "endsAfter" text
+);
+create index staff_changes_by_member on staff_changes ("memberId", at);
+create table import_marks (mark text primary key, "memberId" text references members);
+create index import_marks_by_member on import_marks ("memberId")`,
 );
 
 export const members = (engine: Store['engine']): Migration => ({
