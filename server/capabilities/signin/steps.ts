@@ -3,7 +3,7 @@ import type { Gym } from '../../platform/gym/gym.ts';
 import type { Page } from '../../platform/http/pages.ts';
 import { clearLimits, countAgainstLimit } from '../../platform/limits/limits.ts';
 import { emailHash, emailSchema } from '../../platform/mail/email.ts';
-import { newId, sha256 } from '../../platform/util/ids.ts';
+import { sha256 } from '../../platform/util/ids.ts';
 import { formatsFor } from '../../platform/wording/formats.ts';
 import {
   createMember,
@@ -85,8 +85,8 @@ export async function signInWithPassword(
     const member = await lockMemberByEmail(gym, tx, email);
     if (!member || member.passwordHash !== passwordHash) return refuse({ password: 'wrong_password' });
     await clearLimits(tx, passwordLimits(network), key);
-    // A new id: knowing the password must not count as a code in a flow that replaces it.
-    const proved = { ...flow, id: newId(), email, resetsPassword: false };
+    // Another id: knowing the password must not count as a code in a flow that replaces it.
+    const proved = { ...flow, id: sha256(`password ${flow.id}`), email, resetsPassword: false };
     if (isFrozen(member)) await markEmailVerified(gym, tx, proved);
     return nextStep(gym, tx, proved, member);
   });
