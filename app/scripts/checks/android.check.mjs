@@ -74,6 +74,13 @@ test('Android: other apps can be handed the documents folder only', async () => 
   }
 });
 
+test('Android: a link that reaches a killed app replaces the intent that JavaScript will read', () => {
+  assert.match(
+    read('android/app/src/main/java/org/climbinggym/app/MainActivity.kt'),
+    /override fun onNewIntent\(intent: Intent\) \{\s+setIntent\(intent\)\s+super\.onNewIntent\(intent\)/,
+  );
+});
+
 test('Android: every resource parses, and every reference to one resolves', async () => {
   const files = readdirSync(inApp(MAIN, 'res'), { recursive: true }).filter(file => file.endsWith('.xml'));
   const defined = new Set(files.map(file => file.replace(/^(\w+)[^/]*\/(\w+)\.xml$/, '@$1/$2')));

@@ -97,6 +97,17 @@ test('the calendar library is patched for iOS 17', () => {
   );
 });
 
+test('the calendar library starts no Android thread that lets an exception kill the app', () => {
+  const source = read(
+    'node_modules/react-native-calendar-events/android/src/main/java/com/calendarevents/RNCalendarEvents.java',
+  );
+  assert.equal(source.match(/new Thread\(/g).length, 1);
+  assert.match(
+    source,
+    /new Thread\([^}]+work\.run\(\);\s+} catch \(RuntimeException e\) {\s+promise\.reject/,
+  );
+});
+
 test('ESLint lets only src/native import a native-only library', async () => {
   const eslint = new ESLint({ cwd: APP });
   async function isRefused(library, filePath) {
