@@ -1,3 +1,4 @@
+require('./hermes');
 require('react-native-gesture-handler/jestSetup');
 const fs = require('node:fs');
 const { phone: mockPhone } = require('./phone');

@@ -9,6 +9,9 @@ declare module 'i18next' {
   }
 }
 
+/** French keeps zero in the singular. */
+const isSingular = (language: string, count: number) => (language === 'fr' ? count < 2 : count === 1);
+
 export function createTranslator(language: Locale) {
   const translator = createInstance();
   translator.init({
@@ -18,6 +21,11 @@ export function createTranslator(language: Locale) {
     initAsync: false,
     // Text goes to native views, never to HTML.
     interpolation: { escapeValue: false },
+  });
+  // Hermes has no Intl.PluralRules, and i18next would then count every language as English.
+  translator.services.pluralResolver.getRule = (code: string) => ({
+    select: (count: number) => (isSingular(code, count) ? 'one' : 'other'),
+    resolvedOptions: () => ({ pluralCategories: ['one', 'other'] }),
   });
   return translator;
 }

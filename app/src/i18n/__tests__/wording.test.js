@@ -1,5 +1,6 @@
 import { en } from '../en';
 import { fr } from '../fr';
+import { createTranslator } from '../translator';
 
 const flatten = (tree, prefix = '') =>
   Object.entries(tree).flatMap(([key, value]) =>
@@ -14,4 +15,13 @@ test('each French text has the same blanks to fill as the English', () => {
 
 test('French never lets a line break before its punctuation', () => {
   expect(flatten(fr).filter(([, text]) => / [?!:;»]|« /.test(text))).toEqual([]);
+});
+
+test.each([
+  ['fr', ['0 entrée', '1 entrée', '2 entrées']],
+  ['en', ['0 entries', '1 entry', '2 entries']],
+])('%s counts from zero without Intl.PluralRules', (language, expected) => {
+  const { t } = createTranslator(language);
+  expect(Intl.PluralRules).toBeUndefined();
+  expect([0, 1, 2].map(count => t('productText.entries', { count }))).toEqual(expected);
 });
