@@ -1,4 +1,4 @@
-import type { ProfileChanges, User } from '@core/api/member';
+import type { Locale, ProfileChanges, User } from '@core/api/member';
 import type { Entitlement } from '@core/api/shop';
 import { createSerialQueue } from '@core/serialQueue';
 import { survive } from '../utils/log';
@@ -18,15 +18,31 @@ export function createProfile(scope: Scope, queries: QueryCache, settings: Setti
     });
   }
 
-  // Mails and invoices are written in the profile's language.
-  function reportLanguage() {
-    if (queries.dataOf('me'))
-      saveProfile({ locale: settings.language.get() }).catch(survive('report the language'));
+  // Mails and invoices are written in the profile's language, which only the member's own choice changes.
+  let chosen: Locale | null = null;
+  const noteUnsent = (locale: Locale | null) =>
+    scope.preferences.write('unsentLanguage', locale).catch(survive('note the unsent language'));
+  const enqueueLanguage = createSerialQueue();
+  function sendLanguage() {
+    enqueueLanguage(async () => {
+      const locale = chosen ?? (await scope.preferences.read('unsentLanguage'));
+      if (!locale) return;
+      await saveProfile({ locale });
+      // The member may have chosen again meanwhile.
+      if (chosen !== null && chosen !== locale) return;
+      chosen = null;
+      await noteUnsent(null);
+    }).catch(survive('send the language'));
   }
-  scope.onEnd(settings.language.subscribe(reportLanguage));
-  queries.onFetched(name => {
-    if (name === 'me' && queries.dataOf('me')?.locale !== settings.language.get()) reportLanguage();
-  });
+  scope.onEnd(
+    settings.onLanguageChosen(locale => {
+      if (!scope.signedIn()) return;
+      chosen = locale;
+      noteUnsent(locale);
+      sendLanguage();
+    }),
+  );
+  queries.onFetched(name => name === 'me' && sendLanguage());
 
   return {
     saveProfile,

@@ -3,6 +3,7 @@ import { preferences } from '../db/preferences';
 import { createTranslator } from '../i18n/translator';
 import { deviceLanguage } from '../native/environment';
 import type { ScheduleFilters } from '../types/stored';
+import { createEmitter } from '../utils/emitter';
 import { createSignal } from '../utils/signal';
 import { survive } from '../utils/log';
 import { NO_FILTERS } from '../utils/schedule';
@@ -10,6 +11,7 @@ import { NO_FILTERS } from '../utils/schedule';
 /** What belongs to the phone rather than to a member, and so outlives sign-out. */
 export function createSettings() {
   const language = createSignal<Locale>(LOCALES.find(locale => locale === deviceLanguage()) ?? 'en');
+  const languageChosen = createEmitter<Locale>();
   const filters = createSignal(NO_FILTERS);
   const translator = createTranslator(language.get());
   language.subscribe(() => translator.changeLanguage(language.get()));
@@ -18,6 +20,7 @@ export function createSettings() {
     language,
     filters,
     translator,
+    onLanguageChosen: languageChosen.subscribe,
 
     async load() {
       const [storedLanguage, storedFilters] = await Promise.all([
@@ -30,6 +33,7 @@ export function createSettings() {
 
     chooseLanguage(locale: Locale) {
       language.set(locale);
+      languageChosen.emit(locale);
       preferences.write('language', locale).catch(survive('save the language'));
     },
 
