@@ -14,6 +14,9 @@ export async function openSignInPage(url: string): Promise<void> {
   await Linking.openURL(url);
 }
 
+/** The link that started the app, however long the system takes to say. */
+export const readLaunchLink = (): Promise<string | null | undefined> => Linking.getInitialURL();
+
 /** A phone has no address bar to tidy. */
 export function forgetSignInLink(): void {}
 

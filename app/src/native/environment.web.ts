@@ -7,6 +7,8 @@ export const signInRedirect: typeof Phone.signInRedirect = `${location.origin}/p
 /** Leaves in the same tab, so the way back is a cold start. */
 export const openSignInPage: typeof Phone.openSignInPage = async url => location.assign(url);
 
+export const readLaunchLink: typeof Phone.readLaunchLink = async () => location.href;
+
 export const forgetSignInLink: typeof Phone.forgetSignInLink = () => {
   const address = new URL(location.href);
   address.searchParams.delete('code');

@@ -3,7 +3,7 @@ import { createSerialQueue } from '@core/serialQueue';
 import type { ApiClient } from '../api/client';
 import { secureStore } from '../db/secureStore';
 import { randomToken, sha256Base64Url } from '../native/crypto';
-import { openSignInPage, serverUrl, signInRedirect } from '../native/environment';
+import { openSignInPage, readLaunchLink, serverUrl, signInRedirect } from '../native/environment';
 import type { SignInAttempt, SavedNavState } from '../types/stored';
 import { logFailure, survive } from '../utils/log';
 import type { Account } from './account';
@@ -25,6 +25,7 @@ export interface SignInResult {
 export function createSignIn(api: ApiClient, account: Account, wipe: Wipe) {
   const enqueue = createSerialQueue();
   let begunInThisRun = false;
+  let isLaunchLinkTaken = false;
 
   async function begin(locale: Locale, returnTo: SavedNavState | null) {
     await wipe.idle();
@@ -77,7 +78,15 @@ export function createSignIn(api: ApiClient, account: Account, wipe: Wipe) {
     }
   }
 
+  /** The system repeats that link for as long as the app runs, and each new navigator asks for it. */
+  async function takeLaunchLink() {
+    if (isLaunchLinkTaken) return null;
+    isLaunchLinkTaken = true;
+    return readLaunchLink().catch(survive('read the link that started the app'));
+  }
+
   return {
+    takeLaunchLink,
     begin: (locale: Locale, returnTo: SavedNavState | null) => enqueue(() => begin(locale, returnTo)),
     finish: (link: SignInLink) => enqueue(() => finish(link)),
   };

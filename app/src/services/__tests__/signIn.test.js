@@ -19,6 +19,7 @@ import {
   settle,
   system,
   tap,
+  wait,
 } from '../../test-utils';
 
 const EXCHANGE = /^POST \/auth\/token/;
@@ -66,14 +67,35 @@ test('a tab is come back to after a kill too', async () => {
   await expectGranted();
 });
 
-test('the page opens in the app’s language, which becomes the profile’s', async () => {
+test('the page opens in the app’s language, and leaves the profile’s alone', async () => {
   phone.system.languages = ['fr-CA'];
   await launch();
   await openTab('Profil');
   await tap('Se connecter ou s’inscrire');
   expect(system.browserAddress()).toContain('ui_locales=fr');
   await finishSignIn(member);
-  expect(await member.get('/me')).toMatchObject({ locale: 'fr' });
+  expect(await member.get('/me')).toMatchObject({ locale: 'en' });
+});
+
+test('a link that the system is slow to hand over at launch still signs in', async () => {
+  await beginFromSession();
+  const url = await gym.signInAt(system.browserAddress(), member);
+  let handOver;
+  await relaunch({ link: new Promise(resolve => (handOver = resolve)) });
+  await wait(2000);
+  await settle(() => handOver(url));
+  await expectBackAtSession();
+});
+
+test('the link that launched the app is read once, not again after signing out', async () => {
+  await beginFromSession();
+  await relaunch({ link: await gym.signInAt(system.browserAddress(), member) });
+  Linking.getInitialURL.mockClear();
+  await member.call('POST', '/auth/sign-out', { everywhere: true });
+  await backgroundFor();
+  await tap('Not now');
+  expect(screen.getByRole('tab', { name: 'Schedule' })).toBeSelected();
+  expect(Linking.getInitialURL).not.toHaveBeenCalled();
 });
 
 test('a repeated link is exchanged once', async () => {
