@@ -9,9 +9,8 @@ import { nightlyJob, type Job } from '../../platform/jobs/job.ts';
 import { journalPath } from '../../platform/journal/journal.ts';
 import type { Config } from '../../platform/settings/config.ts';
 import { moveIntoPlace } from '../../platform/util/moveIntoPlace.ts';
+import { BACKUP_LIFETIME } from '../../platform/util/retention.ts';
 
-/** With the 7 days before erasure, this stays within the 30 that members are promised. */
-export const BACKUP_LIFETIME = 21 * DAY;
 const UNFINISHED_LIFETIME = DAY;
 const NAME = /^gym-(\d{4}-\d\d-\d\d)T(\d\d)-(\d\d)-(\d\d)Z-\w+\.sqlite(\.part)?/;
 

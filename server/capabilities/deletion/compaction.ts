@@ -1,10 +1,6 @@
-import { DAY } from '../../../core/gymTime.ts';
 import { nextCount, readCounter } from '../../platform/db/counters.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Job } from '../../platform/jobs/job.ts';
-
-/** Members are promised that their data is gone this long after their request. */
-export const GONE_WITHIN = 30 * DAY;
 
 /** Counts the erasures whose bytes are still in the files. */
 const UNCOMPACTED = 'uncompacted erasures';
