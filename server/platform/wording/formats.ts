@@ -8,6 +8,7 @@ function createFormats(locale: Locale, timeZone: string) {
   const tag = LANGUAGE_TAGS[locale];
   const date = new Intl.DateTimeFormat(tag, { dateStyle: 'long', timeZone: 'UTC' });
   const time = new Intl.DateTimeFormat(tag, { dateStyle: 'full', timeStyle: 'short', timeZone });
+  const dateAndClock = new Intl.DateTimeFormat(tag, { dateStyle: 'long', timeStyle: 'short', timeZone });
   const clock = new Intl.DateTimeFormat(tag, { timeStyle: 'short', timeZone });
   const money = new Intl.NumberFormat(tag, { style: 'currency', currency: 'EUR' });
   const percent = new Intl.NumberFormat(tag, { style: 'percent', maximumFractionDigits: 2 });
@@ -15,6 +16,7 @@ function createFormats(locale: Locale, timeZone: string) {
     date: (day: GymDate) => date.format(new Date(day)),
     dateOf: (at: number) => date.format(new Date(gymDateAt(at, timeZone))),
     time: (at: number) => time.format(at),
+    dateAndClock: (at: number) => dateAndClock.format(at),
     clock: (at: number) => clock.format(at),
     money: (cents: number) => money.format(cents / 100),
     percent: (basisPoints: number) => percent.format(basisPoints / 10_000),
