@@ -121,10 +121,10 @@ export async function publishTimetable(
   const { wanted, dropped, uncovered } = planned;
   for (const session of dropped) await dropSession(tx, session);
   if (dropped.length > 0) await markScheduleChanged(tx);
-  const sessions = wanted.map(one => ({
-    ...one,
-    startsAt: toInstant(one.startsAt),
-    endsAt: toInstant(one.endsAt),
+  const sessions = wanted.map(({ id, activityId, coachId, area, capacity, startsAt, endsAt }) => ({
+    ...{ id, activityId, coachId, area, capacity },
+    startsAt: toInstant(startsAt),
+    endsAt: toInstant(endsAt),
   }));
   const wantedIds = new Set(wanted.map(({ id }) => id));
   return {
