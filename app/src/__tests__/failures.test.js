@@ -65,7 +65,9 @@ test('a failure that is survived is logged, and being offline is not', async () 
   phone.storage.failing.add('write');
   await tap('Français', 'radio');
   sees('Langue');
-  expect(takeLog()).toEqual(['save the language: Error']);
+  expect(new Set(takeLog())).toEqual(
+    new Set(['save the language: Error', 'note the unsent language: Error']),
+  );
 });
 
 test('the log takes an error’s type and code, and never its message', () => {
