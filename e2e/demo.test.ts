@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { startDemo } from './support/demo.ts';
+import { openFirstPage, startDemo } from './support/demo.ts';
 import { openDesk } from './support/desk.ts';
+import { inspector, SMALL_PHONE } from './support/inspect.ts';
 import { openPhone } from './support/phone.ts';
 import { readQr } from './support/qr.ts';
 import { browser } from './support/suite.ts';
@@ -9,7 +10,7 @@ import { browser } from './support/suite.ts';
 // The eve of a clock change, which the demo's fortnight has to cross.
 const NOW = '2031-03-29T16:00:00+01:00';
 
-test('the demo opens on today’s fortnight, has a full class, and lets its member in', async t => {
+test('alone, the preview opens on today’s fortnight, has a full class, and lets its member in', async t => {
   const demo = await startDemo(t, NOW);
   const phone = await openPhone(t, browser, demo.url, { now: Date.parse(NOW) });
   await phone.see('Le Dévers');
@@ -27,4 +28,113 @@ test('the demo opens on today’s fortnight, has a full class, and lets its memb
   const desk = await openDesk(t, browser, demo.url, { key: demo.readerKey, now: Date.parse(NOW) });
   await desk.scan(await readQr(phone));
   assert.deepEqual(await desk.read('Welcome'), ['granted', 'Welcome', 'Camille Roche', '6 entries left']);
+});
+
+/** Only the address is taken from the terminal. */
+async function openDemo(t, { env, ...window } = {}) {
+  const { url } = await startDemo(t, NOW, env);
+  return { url, ...(await openFirstPage(t, browser, url, window)) };
+}
+
+test('from the first page, a phone with no network gets its member in', async t => {
+  const demo = await openDemo(t);
+  const { inspect, assertClean } = inspector(demo);
+  await demo.door.see('Ready');
+  await demo.hold();
+  await demo.see(/^The phone shows no code/);
+
+  await demo.signInAs('Camille Roche');
+  await demo.role('switch', 'Phone’s network').uncheck();
+  await demo.phone.see(/Offline/);
+  await demo.hold();
+  await demo.door.see('Welcome', 'Camille Roche', '6 entries left');
+  await inspect('demo');
+
+  await demo.tap(/^Yanis Delorme/);
+  await demo.see(/^Signing in needs the phone’s network/);
+  await demo.role('switch', 'Phone’s network').check();
+  await demo.signInAs('Yanis Delorme');
+  await demo.hold();
+  await demo.door.see('Welcome', 'Yanis Delorme', 'Unlimited entries');
+  assertClean();
+});
+
+test('from the first page, a door with no network records the scan, and grants it once it is back', async t => {
+  const demo = await openDemo(t);
+  await demo.signInAs('Camille Roche');
+  await demo.role('switch', 'Door’s network').uncheck();
+  await demo.door.see(/^The server is unreachable/);
+  await demo.hold();
+  await demo.door.see('Recorded, not verified', '1 scan recorded, not yet verified');
+  assert.equal(await demo.phone.text(/Offline/).count(), 0);
+
+  await demo.role('switch', 'Door’s network').check();
+  await demo.door.see(/^Let in · .*6 entries left/);
+  await demo.door.gone(/not yet verified/);
+});
+
+test('the reader gets what the phone drew, and nothing once the code is out of sight', async t => {
+  const demo = await openDemo(t);
+  await demo.signInAs('Camille Roche');
+  await demo.phone.role('tab', 'Shop').click();
+  await demo.hold();
+  await demo.see(/^The phone shows no code/);
+
+  await demo.phone.role('tab', 'Access').click();
+  const drawing = demo.phone.role('img', /QR code/).locator('svg');
+  await drawing.evaluate(svg => svg.querySelectorAll('path').forEach(path => (path.style.opacity = '0')));
+  await demo.hold();
+  await demo.see(/^The phone shows no code/);
+  await demo.door.see('Ready');
+});
+
+test('on a small screen and in French, a newcomer signs up with the code from the demo’s mail', async t => {
+  const demo = await openDemo(t, { viewport: SMALL_PHONE });
+  const { inspect, assertClean } = inspector(demo);
+  await demo.tap('Français');
+  await demo.phone.role('tab', 'Accès').click();
+  await demo.phone.tap('Se connecter ou s’inscrire');
+  await demo.phone.page.locator('#email').fill('zoe@example.org');
+  await demo.phone.tap('Recevoir un code');
+  await inspect('demo-phone');
+
+  await demo.tap(/^E-mails/);
+  const mail = demo.page.locator('.letter', { hasText: 'zoe@example.org' });
+  const [code] = /\b\d{6,8}\b/.exec(await mail.locator('.mail-text').innerText());
+  await inspect('demo-mail');
+  await demo.tap('Téléphone');
+  await demo.phone.fill('Code', code);
+  await demo.phone.tap('Continuer');
+  await demo.phone.role('textbox', 'Prénom').waitFor();
+
+  await demo.signInAs('Sam Ferrand');
+  await demo.hold();
+  await demo.door.see('Sam Ferrand', 'Aucune formule valable');
+  await inspect('demo-door');
+  assertClean();
+});
+
+test('with PAYMENTS=desk the members hold their passes, and the shop sends them to the desk', async t => {
+  const demo = await openDemo(t, { env: { PAYMENTS: 'desk' } });
+  await demo.see(/^Orders from the shop are paid at the desk/);
+  await demo.signInAs('Camille Roche');
+  await demo.phone.see('Carte 10 entrées');
+  await demo.phone.role('tab', 'Shop').click();
+  await demo.phone.tap(/^Mensuel/);
+  await demo.phone.role('button', /at the desk/).waitFor();
+});
+
+test('a switch left off does not outlast the first page', async t => {
+  const demo = await openDemo(t);
+  await demo.role('switch', 'Phone’s network').uncheck();
+  const reachGym = () =>
+    demo.page.evaluate(() =>
+      fetch('/gym').then(
+        ({ ok }) => ok,
+        () => false,
+      ),
+    );
+  assert.equal(await reachGym(), false);
+  await demo.page.goto(`${demo.url}/health`);
+  assert.equal(await reachGym(), true);
 });
