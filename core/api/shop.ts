@@ -6,6 +6,9 @@ export type EntitlementStatus = (typeof ENTITLEMENT_STATUSES)[number];
 export const ORDER_STATUSES = ['pending', 'paid', 'failed', 'refunded'] as const;
 export type OrderStatus = (typeof ORDER_STATUSES)[number];
 
+export const PAYMENT_METHODS = ['desk', 'card'] as const;
+export type PaymentMethod = (typeof PAYMENT_METHODS)[number];
+
 export const INVOICE_KINDS = ['invoice', 'credit_note'] as const;
 export type InvoiceKind = (typeof INVOICE_KINDS)[number];
 
@@ -40,8 +43,11 @@ export interface Order {
   productName: string;
   amountCents: number;
   paymentIntentId: string;
+  method: PaymentMethod;
   status: OrderStatus;
   createdAt: Instant;
+  /** When an order that waits at the desk is dropped. `null` for any other. */
+  lapsesAt: Instant | null;
 }
 
 export interface OrderOutcome {

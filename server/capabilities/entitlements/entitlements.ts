@@ -4,7 +4,9 @@ import { toInstant } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
+import type { Terms } from '../../platform/db/tables/catalogue.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
+import { newId } from '../../platform/util/ids.ts';
 import { orNotFound } from '../../platform/util/refusal.ts';
 import { kindsOf } from '../catalogue/products.ts';
 import type { Member } from '../members/members.ts';
@@ -46,6 +48,35 @@ const selectEndingFrom = prepared((db, { memberId, date }: { memberId: string; d
 /** Those whose last day is `date` or later, whatever their status, the last to end first. */
 export function entitlementsEndingFrom(db: Db, memberId: string, date: string): Promise<EntitlementRow[]> {
   return selectEndingFrom(db, { memberId, date });
+}
+
+type NewEntitlement = Pick<EntitlementRow, 'memberId' | 'productId' | 'startsAt' | 'endsAt' | 'entriesLeft'> &
+  Partial<Pick<EntitlementRow, 'orderId' | 'autoRenew' | 'storedCard' | 'renewalTakenBy'>>;
+
+/** Adds an entitlement on these terms, by default with no order and no renewal, and gives its id. */
+export async function addEntitlement(
+  gym: Gym,
+  tx: Db,
+  { name, type, activityKinds, renews }: Terms,
+  entitlement: NewEntitlement,
+): Promise<string> {
+  const id = newId();
+  const status = entitlement.entriesLeft === 0 ? 'used_up' : 'active';
+  await tx
+    .insertInto('entitlements')
+    .values({
+      autoRenew: 0,
+      ...entitlement,
+      id,
+      name,
+      type,
+      activityKinds,
+      renews,
+      status,
+      createdAt: gym.now(),
+    })
+    .execute();
+  return id;
 }
 
 type Balance = Pick<EntitlementRow, 'id' | 'status' | 'entriesLeft'>;

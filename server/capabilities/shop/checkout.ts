@@ -4,11 +4,10 @@ import type { Gym } from '../../platform/gym/gym.ts';
 import type { Caller } from '../../platform/http/api.ts';
 import { createOnce } from '../../platform/http/idempotency.ts';
 import { countAgainstLimit, isAtLimit } from '../../platform/limits/limits.ts';
-import { emailHash } from '../../platform/mail/email.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
 import { messagesFor } from '../../platform/wording/messages.ts';
 import { productOnSale } from '../catalogue/products.ts';
-import type { Member } from '../members/members.ts';
+import { addressKeyOf, type Member } from '../members/members.ts';
 import { lockCallingMember } from '../members/tokens.ts';
 import { payByCard } from './cardPayment.ts';
 import { createOrder, orderById, pendingOrders } from './orders.ts';
@@ -22,7 +21,7 @@ export interface OrderRequest {
 }
 
 async function refuseExcess(gym: Gym, tx: Db, member: Member, method: 'card' | 'desk'): Promise<void> {
-  if (method === 'card' && (await isAtLimit(gym, tx, 'declined_cards', emailHash(gym, member.email)))) {
+  if (method === 'card' && (await isAtLimit(gym, tx, 'declined_cards', addressKeyOf(gym, member)))) {
     throw new Refusal('rate_limited', 'Too many cards were declined. Try again in an hour.');
   }
   if ((await pendingOrders(tx, member.id)).length >= MAX_PENDING_ORDERS) {
@@ -58,7 +57,7 @@ export async function placeOrder(
   });
 
   const onDecline = (tx: Db) =>
-    countAgainstLimit(gym, tx, 'declined_cards', emailHash(gym, placed.member.email));
+    countAgainstLimit(gym, tx, 'declined_cards', addressKeyOf(gym, placed.member));
   const awaitsCharge = card && placed.order.method === 'card' && placed.order.status === 'pending';
   const order = awaitsCharge ? await payByCard(gym, { ...placed, ...card, onDecline }) : placed.order;
   if (order.status === 'failed') {

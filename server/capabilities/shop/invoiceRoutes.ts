@@ -75,7 +75,10 @@ export function invoiceRoutes(api: Api, gym: Gym, sendInvoice: SendInvoice): voi
 
   api.get(
     '/staff/invoices/:id/pdf',
-    { config: staff, schema: { summary: "Any invoice's PDF", params: idParams, response: pdfResponse } },
+    {
+      config: { access: 'desk' },
+      schema: { summary: "Any invoice's PDF", params: idParams, response: pdfResponse },
+    },
     async ({ params }, reply) => sendInvoice(reply, await invoiceWithId(params.id).executeTakeFirst()),
   );
 }

@@ -1,6 +1,6 @@
 import type { Order } from '../../../core/api/shop.ts';
 import { lastValidDate, purchasePeriod } from '../../../core/entitlements.ts';
-import { addDays, gymDateAt, toInstant } from '../../../core/gymTime.ts';
+import { addDays, DAY, gymDateAt, toInstant } from '../../../core/gymTime.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
 import { toFlag } from '../../platform/db/tables/columns.ts';
@@ -16,8 +16,12 @@ import { issueInvoice } from './invoices.ts';
 
 export type OrderRow = Row<'orders'>;
 
+export const DESK_ORDER_LIFETIME = 7 * DAY;
+
+export const waitsAtDesk = (order: OrderRow) => order.status === 'pending' && order.method === 'desk';
+
 export function toOrder(row: OrderRow): Order {
-  const { id, productId, paymentIntentId, status } = row;
+  const { id, productId, paymentIntentId, method, status } = row;
   return {
     id,
     userId: row.memberId,
@@ -25,8 +29,10 @@ export function toOrder(row: OrderRow): Order {
     productName: row.name,
     amountCents: row.priceCents,
     paymentIntentId,
+    method,
     status,
     createdAt: toInstant(row.createdAt),
+    lapsesAt: waitsAtDesk(row) ? toInstant(row.createdAt + DESK_ORDER_LIFETIME) : null,
   };
 }
 
@@ -69,6 +75,7 @@ export async function createOrder(gym: Gym, tx: Db, order: NewOrder): Promise<Or
     paymentIntentId: `${method}_${id}`,
     status: 'pending',
     failure: null,
+    settleAt: null,
     createdAt: gym.now(),
   };
   await tx.insertInto('orders').values(row).execute();

@@ -1,5 +1,11 @@
 import { z } from 'zod';
-import { INVOICE_KINDS, ORDER_STATUSES, type Invoice, type Order } from '../../../core/api/shop.ts';
+import {
+  INVOICE_KINDS,
+  ORDER_STATUSES,
+  PAYMENT_METHODS,
+  type Invoice,
+  type Order,
+} from '../../../core/api/shop.ts';
 import { date, instant } from '../../platform/http/schemas.ts';
 
 export const orderStatus = z.enum(ORDER_STATUSES);
@@ -11,8 +17,10 @@ export const orderSchema = z.object({
   productName: z.string(),
   amountCents: z.int(),
   paymentIntentId: z.string(),
+  method: z.enum(PAYMENT_METHODS),
   status: orderStatus,
   createdAt: instant,
+  lapsesAt: instant.nullable(),
 }) satisfies z.ZodType<Order>;
 
 export const invoiceSchema = z.object({

@@ -1,6 +1,11 @@
 import type { GymDate } from '../../../../core/api/catalog.ts';
 import type { Locale } from '../../../../core/api/member.ts';
-import type { EntitlementStatus, InvoiceKind, OrderStatus } from '../../../../core/api/shop.ts';
+import type {
+  EntitlementStatus,
+  InvoiceKind,
+  OrderStatus,
+  PaymentMethod,
+} from '../../../../core/api/shop.ts';
 import type { Terms } from './catalogue.ts';
 import type { Flag, Time } from './columns.ts';
 
@@ -13,22 +18,29 @@ export interface ShopTables {
     sessionDate: GymDate | null;
     /** The entitlement that this order renews. */
     renewalOf: string | null;
-    method: 'desk' | 'card';
+    method: PaymentMethod;
     paymentIntentId: string;
     status: OrderStatus;
     failure: string | null;
+    /** When to ask the processor about a charge that it has not answered. `null` once the money is settled. */
+    settleAt: Time | null;
     createdAt: Time;
   };
   entitlements: Pick<Terms, 'name' | 'type' | 'activityKinds' | 'renews'> & {
     id: string;
     memberId: string;
     productId: string;
-    orderId: string;
+    /** `null` for one that was not sold here, such as an imported one. */
+    orderId: string | null;
     status: EntitlementStatus;
     startsAt: GymDate;
     endsAt: GymDate;
     entriesLeft: number | null;
     autoRenew: Flag;
+    /** The card that it renews on: the processor's reference, never a card number. */
+    storedCard: string | null;
+    /** The membership that holds its renewal, and gives it back if refunded. */
+    renewalTakenBy: string | null;
     createdAt: Time;
   };
   invoices: {
