@@ -2,6 +2,7 @@ import { DarkTheme, NavigationContainer } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { useAccount } from '../hooks/useAccount';
 import { useDeletionProgress } from '../hooks/useDeletionProgress';
+import { useLaunchLink } from '../hooks/useLaunchLink';
 import { DeletionPendingScreen } from '../screens/DeletionPendingScreen';
 import { SignedOutScreen } from '../screens/SignedOutScreen';
 import { palette } from '../theme';
@@ -18,6 +19,7 @@ export function AppNavigator() {
   const { t } = useTranslation();
   const { status, signOutNotice, signOutCount } = useAccount();
   const deletionProgress = useDeletionProgress();
+  const getInitialURL = useLaunchLink();
 
   if (status === 'loading') return null;
   if (signOutNotice) return <SignedOutScreen notice={signOutNotice} />;
@@ -27,7 +29,7 @@ export function AppNavigator() {
     <NavigationContainer
       key={signOutCount}
       theme={THEME}
-      linking={linking}
+      linking={{ ...linking, getInitialURL }}
       documentTitle={{ formatter: () => t('common.appName') }}
     >
       <DetailStack />
