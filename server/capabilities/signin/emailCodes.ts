@@ -69,7 +69,7 @@ export function sendCode(gym: Gym, flow: Flow, network: string): Promise<Problem
     const { mail } = renderMessage(gym, flow, words =>
       (flow.kind === '/auth' ? words.signInCode : words.deletionCode)(code),
     );
-    await queueMail(gym, tx, mail);
+    await queueMail(gym, tx, mail, { expiresAt });
     return undefined;
   });
 }

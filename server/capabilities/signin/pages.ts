@@ -5,7 +5,14 @@ import type { Api } from '../../platform/http/api.ts';
 import { localeOf, PageError, showPage } from '../../platform/http/pages.ts';
 import { flowPage, startFlow, type Flow } from './flow.ts';
 import { addLostStepPage, addProofForms, flowForms, limitByIp } from './flowForms.ts';
-import { continueSignIn, PROFILE_FIELDS, replacePassword, signInWithPassword, signUp } from './steps.ts';
+import {
+  acceptRules,
+  continueSignIn,
+  PROFILE_FIELDS,
+  replacePassword,
+  signInWithPassword,
+  signUp,
+} from './steps.ts';
 
 const authorizeQuery = z.object({
   response_type: z.literal('code'),
@@ -68,6 +75,9 @@ export function signInPages(pages: Api, gym: Gym, previewPath?: string): void {
     return signInWithPassword(gym, submission);
   });
   form('profile', 'Create the account', [...PROFILE_FIELDS], ({ flow, typed }) => signUp(gym, flow, typed));
+  form('consent', 'Accept the rules, for a member whom the gym added', ['consent'], submission =>
+    acceptRules(gym, submission),
+  );
   form('new-password', 'Replace a forgotten password', ['password'], submission =>
     replacePassword(gym, submission),
   );

@@ -38,6 +38,7 @@ export async function nextStep(
       leaveUrl: returnUrl(request, { error: 'access_denied' }),
     });
   }
+  if (member.consentAt === null) return flowPage(gym, flow, 'consent', { firstName: member.firstName });
   if (flow.resetsPassword) return flowPage(gym, flow, 'new-password');
   await dropProof(tx, flow);
   return {
@@ -47,6 +48,24 @@ export async function nextStep(
 
 export function continueSignIn(gym: Gym, flow: Flow): Promise<FormResult> {
   return gym.store.write(async tx => nextStep(gym, tx, flow, await lockVerifiedEmail(gym, tx, flow)));
+}
+
+/** A member whom the gym imported or added accepts the rules at their first sign-in. */
+export function acceptRules(gym: Gym, { flow, typed }: Submission<'consent'>): Promise<FormResult> {
+  return gym.store.write(async tx => {
+    const member = await lockVerifiedEmail(gym, tx, flow);
+    if (member?.consentAt !== null || isFrozen(member)) return nextStep(gym, tx, flow, member);
+    if (typed.consent === '') {
+      return flowPage(gym, flow, 'consent', {
+        firstName: member.firstName,
+        problems: { consent: 'must_tick' },
+      });
+    }
+    // The gym could only guess their language.
+    const accepted = { consentAt: gym.now(), locale: flow.locale };
+    await updateMember(tx, member.id, accepted);
+    return nextStep(gym, tx, flow, { ...member, ...accepted });
+  });
 }
 
 /** The narrowest first, so that attempts which a network's own limit stops use up nobody else's. */
@@ -131,9 +150,9 @@ export async function replacePassword(
   return gym.journal.write(async journalTx => {
     const { tx, record } = journalTx;
     const member = await lockVerifiedEmail(gym, tx, flow);
-    if (!member || isFrozen(member)) return nextStep(gym, tx, flow, member);
+    if (!member || isFrozen(member) || member.consentAt === null) return nextStep(gym, tx, flow, member);
     await updateMember(tx, member.id, { passwordHash });
-    await clearLimits(tx, passwordLimits(network), emailHash(gym, member.email));
+    await clearLimits(tx, passwordLimits(network), emailHash(gym, flow.email));
     await record({ kind: 'password_changed', member: sha256(member.id) });
     await resetAccess(gym, journalTx, member);
     return nextStep(gym, tx, { ...flow, resetsPassword: false }, member);

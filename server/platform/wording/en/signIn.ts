@@ -24,7 +24,7 @@ export const pages = {
     resent: (email: string) =>
       `We sent the code to ${email} again. It works for 10 minutes. Look in your spam folder too.`,
     label: 'Code',
-    resend: 'Send a new code',
+    resend: 'Send the code again',
     otherAddress: 'Use another address',
   },
   profile: {
@@ -41,6 +41,11 @@ export const pages = {
     consentAtDesk: "I accept the gym's rules, which I can read at the desk.",
     rules: 'Read the rules',
     create: 'Create my account',
+  },
+  consent: {
+    title: (firstName: string) => `Welcome, ${firstName}`,
+    intro: 'The gym has already set up your account. Accept its rules once to start using the app.',
+    accept: 'Continue',
   },
   newPassword: {
     title: 'Choose a new password',

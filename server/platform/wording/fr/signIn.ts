@@ -26,7 +26,7 @@ export const pages: typeof en.pages = {
     resent: email =>
       `Nous avons renvoyé le code à ${email}. Il est valable 10 minutes. Pensez aux courriers indésirables.`,
     label: 'Code',
-    resend: 'Renvoyer un code',
+    resend: 'Renvoyer le code',
     otherAddress: 'Utiliser une autre adresse',
   },
   profile: {
@@ -43,6 +43,11 @@ export const pages: typeof en.pages = {
     consentAtDesk: 'J’accepte le règlement de la salle, consultable à l’accueil.',
     rules: 'Lire le règlement',
     create: 'Créer mon compte',
+  },
+  consent: {
+    title: firstName => `Bienvenue, ${firstName}`,
+    intro: 'La salle a déjà créé votre compte. Acceptez une fois son règlement pour utiliser l’application.',
+    accept: 'Continuer',
   },
   newPassword: {
     title: 'Nouveau mot de passe',
