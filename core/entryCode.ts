@@ -4,12 +4,13 @@ export const CODE_WINDOW = 30 * SECOND;
 /** The reader takes no future window, so the app's code clock runs this far behind the server's. */
 export const CODE_CLOCK_LAG = 5 * SECOND;
 export const USER_ID_LENGTH = 12;
+export const CODE_PREFIX = 'CA1:';
 
 const TAG_LENGTH = 6;
-const CODE_SHAPE = new RegExp(
-  `^CA1:([A-Z0-9]{${USER_ID_LENGTH}}):(0|[1-9][0-9]{0,11}):([0-9a-f]{${TAG_LENGTH}})$`,
-  'i',
-);
+const SHAPE = `${CODE_PREFIX}([A-Z0-9]{${USER_ID_LENGTH}}):(0|[1-9][0-9]{0,11}):([0-9a-f]{${TAG_LENGTH}})`;
+const WHOLE_CODE = new RegExp(`^${SHAPE}$`, 'i');
+// More hex digits after the tag make it too long; anything else there is a scanner's suffix.
+const CODE_IN_TEXT = new RegExp(`${SHAPE}(?![0-9a-f]+\\b)`, 'gi');
 
 /** HMAC-SHA256 in lower-case hex, from the platform's own crypto. */
 export type HmacHex = (key: Uint8Array, message: string) => string;
@@ -40,15 +41,21 @@ export function signEntryCode(hmac: HmacHex, key: Uint8Array, userId: string, wi
 }
 
 export function formatEntryCode({ userId, window, tag }: EntryCode): string {
-  return `CA1:${userId}:${window}:${tag}`;
+  return `${CODE_PREFIX}${userId}:${window}:${tag}`;
 }
 
 /** Letter case is ignored, since Caps Lock inverts what a scanner types. */
-export function parseEntryCode(text: string): EntryCode | null {
-  const [, userId, window, tag] = CODE_SHAPE.exec(text) ?? [];
+function toEntryCode(match: string[] | null | undefined): EntryCode | null {
+  const [, userId, window, tag] = match ?? [];
   if (!userId || !window || !tag) return null;
   return { userId: userId.toUpperCase(), window: Number(window), tag: tag.toLowerCase() };
 }
+
+export const parseEntryCode = (text: string): EntryCode | null => toEntryCode(WHOLE_CODE.exec(text));
+
+/** The last code in a longer text. */
+export const findEntryCode = (text: string): EntryCode | null =>
+  toEntryCode([...text.matchAll(CODE_IN_TEXT)].pop());
 
 /** The reader takes the current window and the previous one. */
 export function windowProblem(window: number, now: number): 'expired_code' | 'clock_ahead' | null {

@@ -1,105 +1,88 @@
-import { decideAdmission } from '../../../core/admission.ts';
+import { decideAdmission, describeAdmission } from '../../../core/admission.ts';
+import type { DoorEntitlement } from '../../../core/api/door.ts';
 import { afterSpending } from '../../../core/entitlements.ts';
 import { CODE_WINDOW } from '../../../core/entryCode.ts';
-import { DAY, gymDateAt, HOUR } from '../../../core/gymTime.ts';
-import { prepared } from '../../platform/db/prepared.ts';
+import { gymDateAt, toInstant } from '../../../core/gymTime.ts';
 import type { Db } from '../../platform/db/store.ts';
-import type { Row } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
-import { toBookingFacts } from '../bookings/bookings.ts';
-import { LONGEST_SESSION } from '../catalogue/schemas.ts';
+import { bookingsAtDoor, recordAdmission, recordVisit } from '../bookings/attendance.ts';
 import {
   changeBalance,
   entitlementsEndingFrom,
   getMemberEntitlement,
-  toEntitlementFacts,
+  type EntitlementRow,
 } from '../entitlements/entitlements.ts';
-import { admissionsSince, type DoorDecision } from './entryLog.ts';
-
-/** The day when the clocks go back has 25 hours. */
-const LONGEST_DAY = DAY + HOUR;
-
-const selectBookingsBetween = prepared(
-  (db, { memberId, from, to }: { memberId: string; from: number; to: number }) =>
-    db
-      .selectFrom('bookings')
-      .selectAll()
-      .where('memberId', '=', memberId)
-      .where('startsAt', '>=', from)
-      .where('startsAt', '<', to),
-);
-
-const markAdmitted = prepared(
-  (db, { id, status, now }: Pick<Row<'bookings'>, 'id' | 'status'> & { now: number }) =>
-    db
-      .updateTable('bookings')
-      .set(eb => ({ status, admittedAt: eb.fn.coalesce('admittedAt', eb.val(now)) }))
-      .where('id', '=', id),
-);
+import type { Member } from '../members/members.ts';
+import { admissionReach, toDoorEntitlement, toPastAdmissions, waitingOrders } from './doorFacts.ts';
+import { grantsBetween, type DoorDecision } from './entryLog.ts';
+import { READER_CLOCK_ERROR } from './scanTime.ts';
 
 export interface AdmissionRequest {
-  memberId: string;
-  now: number;
+  member: Member;
+  /** When the scan was made, which is days ago for one that was recorded in an outage. */
+  at: number;
   /** The fingerprint of the code, or `null` when staff vouch for the member. */
   code: string | null;
+  again: boolean;
 }
 
-/** Decides for a member who has proved who they are, and takes what it costs. Needs the member's lock. */
-export async function admit(
-  gym: Gym,
-  tx: Db,
-  { memberId, now, code }: AdmissionRequest,
-): Promise<DoorDecision> {
-  const { passback, reentry, timeZone } = gym.config;
-  const recent = await admissionsSince(tx, {
-    memberId,
-    since: now - Math.max(passback, reentry, 3 * CODE_WINDOW),
-  });
-  if (code !== null && recent.some(entry => entry.presented === code)) {
-    return { result: 'refused', reason: 'already_used' };
-  }
+/** Given only entitlements that had not ended on the day of the scan, whatever the nightly job has done since. */
+const beforeExpiry = (row: EntitlementRow): DoorEntitlement & { row: EntitlementRow } => ({
+  ...toDoorEntitlement(row),
+  status: row.status === 'expired' ? 'active' : row.status,
+  row,
+});
 
-  const [last] = recent;
-  const lastPaid = recent.find(entry => entry.basis === 'entitlement');
-  const bookings = await selectBookingsBetween(tx, {
-    memberId,
-    from: now - LONGEST_SESSION,
-    to: now + LONGEST_DAY,
-  });
-  const entitlements = await entitlementsEndingFrom(tx, memberId, gymDateAt(now, timeZone));
-  const admission = decideAdmission({
-    now,
-    timeZone,
-    bookings: bookings.map(toBookingFacts),
-    entitlements: entitlements.map(toEntitlementFacts),
-    passbackUntil: last && code !== null && passback > 0 ? last.at + passback : undefined,
-    freeReentryUntil: lastPaid && reentry > 0 ? lastPaid.at + reentry : undefined,
-  });
+/**
+ * Decides, as of `at`, for a member who has proved who they are, and takes what it costs. Every way in
+ * ends here. Needs the member's lock.
+ */
+export async function admit(gym: Gym, tx: Db, request: AdmissionRequest): Promise<DoorDecision> {
+  const { member, at, code, again } = request;
+  const { passback, reentry, timeZone } = gym.config;
+  const memberId = member.id;
+  // A scan made now sees everything, even what a clock that ran ahead has dated in the future.
+  const isLate = gym.now() - at > READER_CLOCK_ERROR;
+  const hadHappened = (time: number) => !isLate || time <= at + READER_CLOCK_ERROR;
+
+  const reach = Math.max(admissionReach(gym), 3 * CODE_WINDOW);
+  const grants = await grantsBetween(tx, { memberId, from: at - reach, to: at + reach });
+  const used = code === null ? undefined : grants.find(grant => grant.presented === code);
+  if (used) return { result: 'refused', reason: 'already_used', enteredAt: toInstant(used.at) };
+
+  const bookings = await bookingsAtDoor(tx, memberId, at);
+  const held = await entitlementsEndingFrom(tx, memberId, gymDateAt(at, timeZone));
+  const door = {
+    ...{ now: at, timeZone, passback, reentry, again, bookings },
+    barred: member.barredAt !== null && hadHappened(member.barredAt),
+    entitlements: held.filter(row => hadHappened(row.createdAt)).map(beforeExpiry),
+    admissions: toPastAdmissions(grants),
+  };
+  const admission = decideAdmission(door);
+  const answer = describeAdmission(door, admission);
+
+  if (admission.outcome === 'booking') await recordAdmission(tx, at, bookings, admission);
+  // A session that was booked from inside the gym during an outage belongs to this visit.
+  if (isLate && answer.result === 'granted') await recordVisit(tx, memberId, at);
 
   switch (admission.outcome) {
     case 'booking': {
-      const { booking, attends, attendanceOpensAt } = admission;
-      if (attends.length === 0) await markAdmitted(tx, { id: booking.id, status: booking.status, now });
-      for (const { id } of attends) await markAdmitted(tx, { id, status: 'attended', now });
-      return {
-        result: 'granted',
-        basis: booking.admittedAt === null ? 'booking' : 'reentry',
-        entitlementId: booking.entitlementId,
-        entriesLeft: (await getMemberEntitlement(tx, memberId, booking.entitlementId)).entriesLeft,
-        scanAgainAt: attendanceOpensAt && Math.max(attendanceOpensAt, now + passback),
-      };
+      const { entitlementId } = admission.booking;
+      if (answer.paidWith !== undefined) return { ...answer, entitlementId };
+      // The entitlement that paid for a booking may have ended since.
+      const { name, entriesLeft } = await getMemberEntitlement(tx, memberId, entitlementId);
+      return { ...answer, entitlementId, paidWith: name, entriesLeft };
     }
-    case 'free_reentry':
-      return { result: 'granted', basis: 'reentry' };
-    case 'entitlement': {
-      const { entitlement } = admission;
-      const entriesLeft = await changeBalance(tx, entitlement, afterSpending);
-      return { result: 'granted', basis: 'entitlement', entitlementId: entitlement.id, entriesLeft };
+    case 'entitlement':
+      await changeBalance(tx, admission.entitlement.row, afterSpending);
+      return { ...answer, entitlementId: admission.entitlement.id };
+    case 'no_entitlement': {
+      // Orders only explain a refusal, so a grant does not wait for them.
+      const [waiting] = await waitingOrders(tx).where('memberId', '=', memberId).execute();
+      const explained = { ...door, waitingCents: waiting?.waitingCents };
+      return describeAdmission(explained, decideAdmission(explained));
     }
-    case 'just_entered':
-    case 'booking_later':
-      return { result: 'refused', reason: admission.outcome, scanAgainAt: admission.admitsFrom };
-    case 'no_entitlement':
-      return { result: 'refused', reason: admission.outcome };
+    default:
+      return answer;
   }
 }

@@ -1,88 +1,82 @@
+import { Readable } from 'node:stream';
+import type { FastifyReply } from 'fastify';
 import { z } from 'zod';
-import { ADMISSION_BASES, DOOR_REASONS, type DoorAnswer } from '../../../core/api/door.ts';
+import type { DoorAnswer } from '../../../core/api/door.ts';
+import { SECOND, toInstant } from '../../../core/gymTime.ts';
+import { createSerialQueue } from '../../../core/serialQueue.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { id, instant, periodQuery, readPeriod } from '../../platform/http/schemas.ts';
-import { emailSchema } from '../../platform/mail/email.ts';
-import { listEntries } from './entryLog.ts';
-import { enterManually, scanCode } from './scans.ts';
+import { invalidInput } from '../../platform/util/refusal.ts';
+import { entryRoutes } from './entryRoutes.ts';
+import { writeMemberList } from './memberList.ts';
+import { enterManually, scanCode, type NamedMember, type Scan } from './scans.ts';
+import { answerSchema, manualBody, memberListSchema, readerSchema, scanBody } from './schemas.ts';
 
-const result = z.enum(['granted', 'refused']);
-const basis = z.enum(ADMISSION_BASES);
+/** Nobody still stands at the door for a scan as old as this. */
+const NO_LONGER_LIVE = 10 * SECOND;
 
-const answerSchema = z.object({
-  result,
-  basis: basis.optional(),
-  reason: z.enum(DOOR_REASONS).optional(),
-  member: z.object({ name: z.string(), minor: z.boolean() }).optional(),
-  entriesLeft: z.int().nullable().optional(),
-  scanAgainAt: instant.optional(),
-}) satisfies z.ZodType<DoorAnswer>;
-
-const entrySchema = z.object({
-  id: z.string(),
-  userId: z.string().nullable(),
-  at: instant,
-  result,
-  basis: basis.nullable(),
-  reason: z.enum([...DOOR_REASONS, 'reader_paused']).nullable(),
-  manual: z.boolean(),
-  reader: z.string(),
-});
+function readNamed({ email, memberId }: z.infer<typeof manualBody>): NamedMember {
+  if (email !== undefined && memberId === undefined) return { email };
+  if (memberId !== undefined && email === undefined) return { memberId };
+  throw invalidInput([['email', 'give either email or memberId']]);
+}
 
 export function doorRoutes(api: Api, gym: Gym): void {
   const config = { access: 'reader' } as const;
   const response = { 200: answerSchema };
+  const backlog = createSerialQueue();
+
+  /** Recorded scans are decided one at a time, so a live one never waits behind more than one of them. */
+  function decide(
+    readerId: string,
+    body: { scanId: string; scannedAt?: string },
+    work: (scan: Scan) => Promise<DoorAnswer>,
+  ): Promise<DoorAnswer> {
+    const scannedAt = body.scannedAt === undefined ? undefined : Date.parse(body.scannedAt);
+    const scan = { readerId, scanId: body.scanId, scannedAt };
+    const isLive = scannedAt === undefined || gym.now() - scannedAt < NO_LONGER_LIVE;
+    return isLive ? work(scan) : backlog(() => work(scan));
+  }
 
   api.post(
     '/door/scans',
-    {
-      config,
-      schema: {
-        summary: 'Decide on a scanned code',
-        body: z.object({ code: z.string(), scanId: id }),
-        response,
-      },
-    },
-    ({ keyId, body }) => scanCode(gym, { readerId: keyId, scanId: body.scanId }, body.code),
+    { config, schema: { summary: 'Decide on a scanned code', body: scanBody, response } },
+    ({ keyId, body }) => decide(keyId, body, scan => scanCode(gym, scan, body.code)),
   );
 
   api.post(
     '/door/manual',
-    {
-      config,
-      schema: {
-        summary: 'Decide on a member named by staff',
-        body: z.object({ email: emailSchema, scanId: id }),
-        response,
-      },
+    { config, schema: { summary: 'Decide on a member named by staff', body: manualBody, response } },
+    ({ keyId, body }) => {
+      const named = readNamed(body);
+      return decide(keyId, body, scan => enterManually(gym, scan, named, body.again ?? false));
     },
-    ({ keyId, body }) => enterManually(gym, { readerId: keyId, scanId: body.scanId }, body.email),
   );
 
   api.get(
     '/door/reader',
     {
       config,
-      schema: {
-        summary: "This reader's name, to check its key",
-        response: { 200: z.object({ name: z.string() }) },
-      },
+      schema: { summary: "This key's name and role, and the server's time", response: { 200: readerSchema } },
     },
-    ({ keyId }) =>
-      gym.store.db.selectFrom('api_keys').select('name').where('id', '=', keyId).executeTakeFirstOrThrow(),
+    async ({ keyId }) => {
+      const key = gym.store.db.selectFrom('api_keys').select(['name', 'role']).where('id', '=', keyId);
+      return { ...(await key.executeTakeFirstOrThrow()), now: toInstant(gym.now()) };
+    },
   );
 
   api.get(
-    '/staff/entries',
+    '/door/members',
     {
-      config: { access: 'staff' },
+      config: { access: 'desk' },
       schema: {
-        summary: 'The entry log, oldest first: today unless told, 366 days at most',
-        querystring: periodQuery,
-        response: { 200: z.array(entrySchema) },
+        summary: "What the door's decision reads about each member, for a desk to keep against an outage",
+        response: { 200: memberListSchema },
       },
     },
-    ({ query }) => listEntries(gym, readPeriod(gym, query, { maxDays: 366, usualDays: 1 })),
+    (_, reply) =>
+      (reply as FastifyReply).type('application/json').send(Readable.from(writeMemberList(gym))) as never,
   );
+
+  entryRoutes(api, gym);
 }

@@ -1,13 +1,7 @@
 import { timingSafeEqual } from 'node:crypto';
 import type { DoorAnswer } from '../../../core/api/door.ts';
-import {
-  formatEntryCode,
-  parseEntryCode,
-  signEntryCode,
-  windowProblem,
-  type EntryCode,
-} from '../../../core/entryCode.ts';
-import { readScannerText } from '../../../core/scannerText.ts';
+import { formatEntryCode, signEntryCode, windowProblem, type EntryCode } from '../../../core/entryCode.ts';
+import { entryCodesIn } from '../../../core/scannerText.ts';
 import type { Db } from '../../platform/db/store.ts';
 import { toFlag } from '../../platform/db/tables/columns.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
@@ -15,55 +9,66 @@ import { Refusal } from '../../platform/util/refusal.ts';
 import { findMember, isFrozen, lockMember, lockMemberByEmail, type Member } from '../members/members.ts';
 import { readSecret } from '../members/secrets.ts';
 import { admit } from './admit.ts';
-import { findScan, logEntry, NO_DETAILS, toAnswer, type DoorDecision, type Entry } from './entryLog.ts';
+import { findScan, logEntry, toAnswer, toColumns, type DoorDecision } from './entryLog.ts';
 import { hmacHex } from './hmac.ts';
 import { pausedUntil, pauseIfGuessing } from './readerPause.ts';
+import { timeOfScan } from './scanTime.ts';
 
 export interface Scan {
   readerId: string;
   scanId: string;
+  /** When the reader read it, if it says so. */
+  scannedAt?: number;
+}
+
+interface Outcome {
+  decision: DoorDecision;
+  /** Only once it is proved who they are. */
+  member?: Member;
+  /** The one of the `fingerprints` to keep in the log. */
+  presented: string | null;
 }
 
 interface ScanInput {
   manual: boolean;
-  /** A keyed hash of the code or address. */
-  presented: string;
-  /** Gives the member only once it is proved who they are. */
-  decide(tx: Db): Promise<{ decision: DoorDecision; member?: Member }>;
+  again: boolean;
+  /** A keyed hash of each way to read the code or address. */
+  fingerprints: string[];
+  decide(tx: Db, at: number): Promise<Outcome>;
 }
 
 const refused = (reason: DoorDecision['reason']): DoorDecision => ({ result: 'refused', reason });
 
 /** One transaction: replay, the reader's pause, the decision and the log. */
-async function handle(gym: Gym, { readerId, scanId }: Scan, input: ScanInput): Promise<DoorAnswer> {
-  const { presented } = input;
-  const manual = toFlag(input.manual);
+async function handle(
+  gym: Gym,
+  { readerId, scanId, scannedAt }: Scan,
+  input: ScanInput,
+): Promise<DoorAnswer> {
   const answer = await gym.store.write(async tx => {
     await gym.store.lock(tx, `reader ${readerId}`);
     const [earlier] = await findScan(tx, { readerId, scanId });
     if (earlier) {
-      if (earlier.presented !== null && earlier.presented !== presented) {
+      if (earlier.presented !== null && !input.fingerprints.includes(earlier.presented)) {
         throw new Refusal('scan_id_reused', 'This scanId was already used for another code.');
       }
-      return toAnswer(
-        gym,
-        earlier,
-        earlier.memberId === null ? undefined : await findMember(tx, earlier.memberId),
-      );
+      const member = earlier.memberId === null ? undefined : await findMember(tx, earlier.memberId);
+      return toAnswer(gym, earlier, member);
     }
 
-    const logged = { ...NO_DETAILS, readerId, manual, scanId: null, presented: null, memberId: null };
-    if (gym.now() < (await pausedUntil(tx, readerId))) {
-      await logEntry(tx, { ...logged, ...refused('reader_paused'), at: gym.now() });
+    const now = gym.now();
+    const at = timeOfScan(scannedAt, now);
+    const scan = { readerId, manual: toFlag(input.manual), again: toFlag(input.again), at, receivedAt: now };
+    if (now < (await pausedUntil(tx, readerId, now))) {
+      const unread = { scanId: null, presented: null, memberId: null };
+      await logEntry(tx, { ...scan, ...unread, ...toColumns(refused('reader_paused')) });
       return null;
     }
 
-    const { decision, member } = await input.decide(tx);
-    const entry: Entry = { ...logged, ...decision, scanId, memberId: member?.id ?? null, at: gym.now() };
-    // An address without a member would be out of erasure's reach, so not even its hash is kept.
-    if (member || !manual) entry.presented = presented;
-    await logEntry(tx, entry);
-    if (entry.reason === 'invalid_code' && !manual) await pauseIfGuessing(tx, readerId, entry.at);
+    const { decision, member, presented } = await input.decide(tx, at);
+    const memberId = member?.id ?? null;
+    const entry = await logEntry(tx, { ...scan, scanId, presented, memberId, ...toColumns(decision) });
+    if (entry.reason === 'invalid_code' && !input.manual) await pauseIfGuessing(tx, readerId, now);
     return toAnswer(gym, entry, member);
   });
   if (!answer)
@@ -80,35 +85,51 @@ async function signerOf(gym: Gym, tx: Db, { userId, window, tag }: EntryCode): P
 }
 
 export function scanCode(gym: Gym, scan: Scan, typed: string): Promise<DoorAnswer> {
-  const code = parseEntryCode(readScannerText(typed));
+  const readings = entryCodesIn(typed).map(code => ({
+    code,
+    presented: gym.vault.fingerprint(formatEntryCode(code)),
+  }));
+  const [likeliest] = readings;
   // All malformed text is alike: it may be an address scanned into the wrong field.
-  const presented = code ? gym.vault.fingerprint(formatEntryCode(code)) : 'malformed';
+  const fingerprints = likeliest ? readings.map(({ presented }) => presented) : ['malformed'];
   return handle(gym, scan, {
     manual: false,
-    presented,
-    async decide(tx) {
-      if (!code) return { decision: refused('malformed') };
-      const member = await signerOf(gym, tx, code);
-      if (!member) return { decision: refused('invalid_code') };
-      const now = gym.now();
-      const problem = windowProblem(code.window, now);
-      const decision = problem
-        ? refused(problem)
-        : await admit(gym, tx, { memberId: member.id, now, code: presented });
-      return { decision, member };
+    again: false,
+    fingerprints,
+    async decide(tx, at) {
+      if (!likeliest) return { decision: refused('malformed'), presented: 'malformed' };
+      for (const { code, presented } of readings) {
+        // Locking only a member who exists keeps two readers from each holding the other's lock.
+        if (code !== likeliest.code && !(await findMember(tx, code.userId))) continue;
+        const member = await signerOf(gym, tx, code);
+        if (!member) continue;
+        const problem = windowProblem(code.window, at);
+        const decision = problem
+          ? refused(problem)
+          : await admit(gym, tx, { member, at, code: presented, again: false });
+        return { decision, member, presented };
+      }
+      return { decision: refused('invalid_code'), presented: likeliest.presented };
     },
   });
 }
 
-/** Staff let in a member whose phone is dead. `email` is in lower case. */
-export function enterManually(gym: Gym, scan: Scan, email: string): Promise<DoorAnswer> {
+/** `email` is in lower case. */
+export type NamedMember = { email: string } | { memberId: string };
+
+/** Staff let in a member who has no code to show. `again` charges one who is already in, for a guest. */
+export function enterManually(gym: Gym, scan: Scan, named: NamedMember, again: boolean): Promise<DoorAnswer> {
+  const name = 'email' in named ? named.email : named.memberId;
+  const presented = gym.vault.fingerprint(`${again ? 'again' : 'manual'} ${name}`);
   return handle(gym, scan, {
     manual: true,
-    presented: gym.vault.fingerprint(`manual ${email}`),
-    async decide(tx) {
-      const member = await lockMemberByEmail(gym, tx, email);
-      if (!member || isFrozen(member)) return { decision: refused('invalid_code') };
-      return { decision: await admit(gym, tx, { memberId: member.id, now: gym.now(), code: null }), member };
+    again,
+    fingerprints: [presented],
+    async decide(tx, at) {
+      const member = await ('email' in named ? lockMemberByEmail : lockMember)(gym, tx, name);
+      // An address without a member would be out of erasure's reach, so not even its hash is kept.
+      if (!member || isFrozen(member)) return { decision: refused('invalid_code'), presented: null };
+      return { decision: await admit(gym, tx, { member, at, code: null, again }), member, presented };
     },
   });
 }

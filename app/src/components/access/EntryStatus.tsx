@@ -32,7 +32,7 @@ export function EntryStatus() {
       case 'booking_later': {
         const { session } = admission.booking;
         const early = admission.outcome === 'booking_later';
-        const scanAt = early ? admission.admitsFrom : admission.attendanceOpensAt;
+        const scanAt = early ? admission.admitsFrom : null;
         return (
           <ListCard stripeColor={early ? palette.amber : palette.mint}>
             <AppText variant="bodyStrong">{`${session.activityName} · ${formats.hours(session)}`}</AppText>

@@ -142,7 +142,9 @@ test('a retry gets the first answer, however late; the id cannot carry another c
   assert.deepEqual(first.body, {
     result: 'granted',
     basis: 'entitlement',
-    member: { name: 'Alex Martin', minor: false },
+    member: { id: member.id, name: 'Alex Martin', minor: false },
+    entryId: '1',
+    paidWith: 'Carte 5',
     entriesLeft: 4,
   });
   assert.deepEqual(twin.body, first.body);

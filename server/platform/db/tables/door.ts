@@ -13,12 +13,21 @@ export interface DoorTables {
     manual: Flag;
     /** Only when the signature was right. */
     memberId: string | null;
+    /** Staff asked to charge it even if the member was already in. */
+    again: Generated<Flag>;
+    /** When it was scanned. */
     at: Time;
+    /** When it reached the server; `null` in rows of version 1. */
+    receivedAt: Time | null;
     result: DoorAnswer['result'];
     basis: AdmissionBasis | null;
     reason: DoorReason | 'reader_paused' | null;
     entitlementId: string | null;
     entriesLeft: number | null;
     scanAgainAt: Time | null;
+    /** The answer's `DoorDetails` as JSON. */
+    details: string | null;
+    /** When staff gave the entry back. */
+    reversedAt: Time | null;
   };
 }
