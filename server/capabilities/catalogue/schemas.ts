@@ -10,7 +10,14 @@ import {
   type Session,
 } from '../../../core/api/catalog.ts';
 import { DAY } from '../../../core/gymTime.ts';
-import { id, instant, instantInput, multiLine, singleLine } from '../../platform/http/schemas.ts';
+import {
+  id,
+  instant,
+  instantInput,
+  knownFields,
+  multiLine,
+  singleLine,
+} from '../../platform/http/schemas.ts';
 
 export const LONGEST_SESSION = DAY;
 export const MAX_SESSIONS_PUBLISHED = 20_000;
@@ -62,24 +69,31 @@ export const sessionSchema = z.object({
 const lengthOf = (session: { startsAt: string; endsAt: string }) =>
   Date.parse(session.endsAt) - Date.parse(session.startsAt);
 
-const publishedSession = sessionSchema
-  .omit({ bookedCount: true, status: true })
-  .extend({ coachId: id.nullable().default(null), startsAt: instantInput, endsAt: instantInput })
+const publishedSession = knownFields(
+  {
+    ...sessionSchema.omit({ bookedCount: true }).shape,
+    coachId: id.nullable().default(null),
+    startsAt: instantInput,
+    endsAt: instantInput,
+    status: sessionSchema.shape.status.optional().describe('Cannot be changed here'),
+  },
+  sessionSchema,
+)
   .refine(session => !(lengthOf(session) <= 0), { path: ['endsAt'], error: 'must be after startsAt' })
   .refine(session => !(lengthOf(session) > LONGEST_SESSION), {
     path: ['endsAt'],
     error: 'must be within 24 hours of startsAt',
   });
 
-const publishedProduct = productSchema
-  .extend({
-    currency: productSchema.shape.currency.default('EUR'),
-    vatRate: productSchema.shape.vatRate.default(20),
-    // The specification's `entries?`: left out, it is unlimited, which only a membership may be by default.
-    entries: productSchema.shape.entries.optional(),
-    renews: z.boolean().default(false),
-    onSale: z.boolean().default(true),
-  })
+const publishedProduct = knownFields({
+  ...productSchema.shape,
+  currency: productSchema.shape.currency.default('EUR'),
+  vatRate: productSchema.shape.vatRate.default(20),
+  // The specification's `entries?`: left out, it is unlimited, which only a membership may be by default.
+  entries: productSchema.shape.entries.optional(),
+  renews: z.boolean().default(false),
+  onSale: z.boolean().default(true),
+})
   .refine(product => product.entries !== undefined || product.type === 'membership', {
     path: ['entries'],
     error: 'must be a number, or null for unlimited',
@@ -98,9 +112,15 @@ function rows<Schema extends z.ZodType>(row: Schema, max: number) {
   return z.preprocess(counted, z.array(row).max(max)).default([]);
 }
 
-export const catalogSchema = z.strictObject({
-  activities: rows(activitySchema.extend({ description: multiLine(2000).default('') }), MAX_OTHER_ROWS),
-  coaches: rows(coachSchema.extend({ photoUrl: coachSchema.shape.photoUrl.default(null) }), MAX_OTHER_ROWS),
+export const catalogSchema = knownFields({
+  activities: rows(
+    knownFields({ ...activitySchema.shape, description: multiLine(2000).default('') }),
+    MAX_OTHER_ROWS,
+  ),
+  coaches: rows(
+    knownFields({ ...coachSchema.shape, photoUrl: coachSchema.shape.photoUrl.default(null) }),
+    MAX_OTHER_ROWS,
+  ),
   products: rows(publishedProduct, MAX_OTHER_ROWS),
   sessions: rows(publishedSession, MAX_SESSIONS_PUBLISHED),
 });
