@@ -32,6 +32,7 @@ const DESK =
   /^(\w+ \/staff\/(members|entitlements|sales|orders|today)\b.*|POST \/staff\/entries\/:id\/reverse|GET \/staff\/(sessions\/:id\/bookings|invoices\/:id\/pdf))$/;
 
 function callersAllowed(route) {
+  if (/ \/door\/(members|arrivals)$/.test(route)) return ['desk', 'staff'];
   if (route.includes(' /door/')) return KEY_ROLES;
   if (DESK.test(route)) return ['desk', 'staff'];
   return route.includes(' /staff/') ? ['staff'] : ['member'];
