@@ -36,6 +36,10 @@ export const signIn = {
       title: 'Check your account',
       text: 'The deletion request from this phone is not in effect, and can no longer take effect: this phone was signed out from elsewhere, or the account was kept. Sign in to see where your account stands.',
     },
+    everywhere: {
+      title: 'Signed out everywhere',
+      text: 'The entry code on your other phones no longer opens the door, even offline. Sign in again to get a new one.',
+    },
     revoked: {
       title: 'Sign in again',
       text: 'This phone is no longer signed in to your account, so your entry code and your data were removed from it.',

@@ -39,6 +39,10 @@ export const signIn: typeof english = {
       title: 'Vérifiez votre compte',
       text: 'La demande de suppression faite depuis ce téléphone est sans effet et le restera\u00a0: il a été déconnecté à distance, ou le compte a été conservé. Connectez-vous pour voir où en est votre compte.',
     },
+    everywhere: {
+      title: 'Déconnexion de tous les appareils',
+      text: 'Le code d’entrée de vos autres téléphones n’ouvre plus la porte, même hors ligne. Reconnectez-vous pour en obtenir un nouveau.',
+    },
     revoked: {
       title: 'Reconnectez-vous',
       text: 'Ce téléphone n’est plus connecté à votre compte\u00a0: votre code d’entrée et vos données en ont été retirés.',
