@@ -2,27 +2,17 @@ import { z } from 'zod';
 import { PAYMENT_MODES } from '../../core/api/catalog.ts';
 import type { Gym } from '../platform/gym/gym.ts';
 import type { Api } from '../platform/http/api.ts';
+import { healthRoute } from './healthRoute.ts';
 
 export function gymRoutes(api: Api, gym: Gym): void {
   const config = { access: 'public' } as const;
-  const healthSchema = z.object({ status: z.literal('ok') });
   const gymSchema = z.object({
     name: z.string(),
     timeZone: z.string(),
     payments: z.enum(PAYMENT_MODES),
     rulesUrl: z.string().nullable(),
   });
-  api.get(
-    '/health',
-    {
-      config,
-      schema: { summary: 'Whether the server and its database answer', response: { 200: healthSchema } },
-    },
-    async () => {
-      await gym.store.db.selectFrom('server_keys').select('fingerprint').execute();
-      return { status: 'ok' as const };
-    },
-  );
+  healthRoute(api, gym);
   api.get('/gym', { config, schema: { summary: 'The gym', response: { 200: gymSchema } } }, async () => {
     const { gymName, timeZone, payments, rulesUrl } = gym.config;
     return { name: gymName, timeZone, payments, rulesUrl };

@@ -1,34 +1,33 @@
 import { sql } from 'kysely';
-import { DAY } from '../../../core/gymTime.ts';
+import { requireCompaction } from '../../platform/db/compactionDebt.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { forEachSettled, nightlyJob } from '../../platform/jobs/job.ts';
-import { emailHash } from '../../platform/mail/email.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { renderMessage } from '../../platform/mail/renderMessage.ts';
-import { lockMemberByEmail, type Member } from '../members/members.ts';
+import { GONE_WITHIN } from '../../platform/util/retention.ts';
+import { addressKeyOf, lockMember, lockMemberByEmail, type Member } from '../members/members.ts';
 import { oldestKeptOn } from '../shop/invoices.ts';
-import { requireCompaction } from './compaction.ts';
 import { rowsAbout } from './personalData.ts';
-
-/** A mail server that stays down must not keep an erased member's address past the promised 30 days. */
-const ERASURE_MAIL_RETENTION = 14 * DAY;
+import { dropLapsedSteps } from './spentSteps.ts';
 
 /** Needs the member's lock. */
 export async function eraseMember(gym: Gym, tx: Db, member: Member): Promise<void> {
-  for (const { table, onErasure, link, value } of rowsAbout(member.id, emailHash(gym, member.email))) {
+  for (const { table, onErasure, link, value } of rowsAbout(member.id, addressKeyOf(gym, member))) {
     const change =
       onErasure === 'erased'
         ? sql`delete from ${sql.table(table)}`
         : sql`update ${sql.table(table)} set ${sql.ref(link)} = null`;
     await sql`${change} where ${sql.ref(link)} = ${value}`.execute(tx);
   }
-  await requireCompaction(tx);
+  await requireCompaction(tx, (member.deletionRequestedAt ?? gym.now()) + GONE_WITHIN);
 }
 
-function eraseIfStillDue(gym: Gym, email: string): Promise<void> {
+function eraseIfStillDue(gym: Gym, { id, email }: Pick<Member, 'id' | 'email'>): Promise<void> {
   return gym.store.write(async tx => {
-    const member = await lockMemberByEmail(gym, tx, email);
+    // The address comes first, as in sign-in, so that no code or proof for it is stored meanwhile.
+    if (email !== null) await lockMemberByEmail(gym, tx, email);
+    const member = await lockMember(gym, tx, id);
     if (!member || member.eraseAt === null || member.eraseAt > gym.now()) return;
     await eraseMember(gym, tx, member);
     await queueMail(gym, tx, renderMessage(gym, member, words => words.erased).mail, { isErasureMail: true });
@@ -37,19 +36,13 @@ function eraseIfStillDue(gym: Gym, email: string): Promise<void> {
 
 function purgeWhatIsNoLongerKept(gym: Gym): Promise<void> {
   return gym.store.writeExclusive(async tx => {
-    const purges = [
-      tx
-        .deleteFrom('invoices')
-        .where('issuedAt', '<', oldestKeptOn(gym.today()))
-        .where('memberId', 'is', null),
-      tx
-        .deleteFrom('outbox')
-        .where('farewell', '=', 1)
-        .where('createdAt', '<', gym.now() - ERASURE_MAIL_RETENTION),
-    ];
-    for (const purge of purges) {
-      if ((await purge.executeTakeFirstOrThrow()).numDeletedRows > 0) await requireCompaction(tx);
-    }
+    await dropLapsedSteps(gym, tx);
+    const { numDeletedRows } = await tx
+      .deleteFrom('invoices')
+      .where('issuedAt', '<', oldestKeptOn(gym.today()))
+      .where('memberId', 'is', null)
+      .executeTakeFirstOrThrow();
+    if (numDeletedRows > 0) await requireCompaction(tx, gym.now() + GONE_WITHIN);
   });
 }
 
@@ -57,9 +50,9 @@ function purgeWhatIsNoLongerKept(gym: Gym): Promise<void> {
 export const erasureJob = nightlyJob('erasure', async gym => {
   const due = await gym.store.db
     .selectFrom('members')
-    .select('email')
+    .select(['id', 'email'])
     .where('eraseAt', '<=', gym.now())
     .execute();
-  await forEachSettled(due, ({ email }) => eraseIfStillDue(gym, email));
+  await forEachSettled(due, member => eraseIfStillDue(gym, member));
   await purgeWhatIsNoLongerKept(gym);
 });

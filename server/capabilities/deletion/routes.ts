@@ -1,80 +1,82 @@
+import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
-import { PRODUCT_TYPES } from '../../../core/api/catalog.ts';
-import type { DeletionPreview, DeletionReceipt } from '../../../core/api/deletion.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
 import { bearerOf } from '../../platform/http/bearer.ts';
-import { date, id, instant } from '../../platform/http/schemas.ts';
-import { bookingSchema } from '../bookings/schemas.ts';
-import { lockCallingMember } from '../members/tokens.ts';
-import { EXPORT_DISPOSITION, exportMember } from './export.ts';
+import { id, idParams } from '../../platform/http/schemas.ts';
+import { lockCallingMember, memberOf } from '../members/tokens.ts';
+import { exportForMember, sendExport } from './export.ts';
+import { callOffRequest, receiptForPhone, requestDeletionFromPhone, type Phone } from './phoneRequests.ts';
 import { previewDeletion } from './preview.ts';
-import { requestDeletionFromApp } from './request.ts';
+import {
+  expectedConsequences,
+  exportSchema,
+  previewSchema,
+  receiptSchema,
+  standingSchema,
+} from './schemas.ts';
+import { deletionStaffRoutes } from './staffRoutes.ts';
 
-const previewSchema = z.object({
-  eraseAt: instant,
-  bookings: z.array(bookingSchema),
-  entitlements: z.array(
-    z.object({
-      id: z.string(),
-      name: z.string(),
-      type: z.enum(PRODUCT_TYPES),
-      entriesLost: z.int().nullable(),
-      daysLost: z.int(),
-    }),
-  ),
-  renewalStopped: z.boolean(),
-  pendingOrders: z.int(),
-  invoicesKept: z.int(),
-  invoicesKeptUntil: date.nullable(),
-}) satisfies z.ZodType<DeletionPreview>;
-
-const receiptSchema = z.object({
-  requestedAt: instant,
-  eraseAt: instant,
-  cancelledBookings: z.int(),
-  cancelledBookingIds: z.array(z.string()),
-}) satisfies z.ZodType<DeletionReceipt>;
+const phoneOf = (request: FastifyRequest): Phone => ({
+  caller: request.possibleCaller,
+  token: bearerOf(request) ?? '',
+});
 
 export function deletionRoutes(api: Api, gym: Gym): void {
   const config = { access: 'member' } as const;
+  const evenOnceSignedOut = { ...config, outlivesToken: true };
 
   api.get(
     '/me/deletion-preview',
     { config, schema: { summary: 'What a deletion request would do', response: { 200: previewSchema } } },
-    ({ caller }) => previewDeletion(gym, caller.memberId),
+    async ({ caller }) => previewDeletion(gym, gym.store.db, await memberOf(gym.store.db, caller)),
   );
 
   api.get(
     '/me/export',
-    {
-      config,
-      schema: {
-        summary: "All the member's data, by table",
-        response: { 200: z.record(z.string(), z.unknown()) },
-      },
-    },
-    async ({ caller }, reply) => {
-      const data = await exportMember(gym, tx => lockCallingMember(gym, tx, caller));
-      return reply.header('content-disposition', EXPORT_DISPOSITION).send(data);
-    },
+    { config, schema: { summary: "All the member's data, by table", response: { 200: exportSchema } } },
+    async ({ caller }, reply) =>
+      sendExport(reply, await exportForMember(gym, tx => lockCallingMember(gym, tx, caller))),
   );
 
   api.post(
     '/me/deletion-request',
     {
-      config: { ...config, outlivesToken: true },
+      config: evenOnceSignedOut,
       schema: {
         summary: 'Ask for deletion; the same token and requestId get the same receipt again',
-        body: z.object({ requestId: id }),
+        body: z.object({ requestId: id, expectedConsequences }),
         response: { 200: receiptSchema },
       },
     },
-    request =>
-      requestDeletionFromApp(gym, {
-        caller: request.possibleCaller,
-        token: bearerOf(request) ?? '',
-        requestId: request.body.requestId,
-      }),
+    request => requestDeletionFromPhone(gym, phoneOf(request), request.body),
   );
+
+  api.get(
+    '/me/deletion-request',
+    {
+      config: evenOnceSignedOut,
+      schema: {
+        summary: 'The receipt of the deletion request that revoked this token, if one did',
+        response: { 200: standingSchema },
+      },
+    },
+    request => receiptForPhone(gym, phoneOf(request)),
+  );
+
+  api.delete(
+    '/me/deletion-request/:id',
+    {
+      config: evenOnceSignedOut,
+      schema: {
+        summary:
+          'Call off an unanswered request by its requestId; one that arrived stands, and gives its receipt',
+        params: idParams,
+        response: { 200: standingSchema },
+      },
+    },
+    request => callOffRequest(gym, phoneOf(request), request.params.id),
+  );
+
+  deletionStaffRoutes(api, gym);
 }

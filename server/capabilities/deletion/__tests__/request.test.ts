@@ -1,42 +1,23 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, HOUR, MINUTE } from '../../../../core/gymTime.ts';
-import { beginSignIn, visit } from '../../../testing/browser.ts';
 import { clientOf, entryCodeAt } from '../../../testing/client.ts';
 import { assertCountsConsistent, dumpTables } from '../../../testing/dbAssertions.ts';
 import { openSampleGym } from '../../../testing/sampleGym.ts';
-
-const ERASE_AT = '2027-06-09T01:00:00.000Z';
-const ask = (member, requestId = 'request-1') => member.post('/me/deletion-request', { requestId });
-
-/** A pass with an early and a late booking, a renewing membership and an order at the desk. */
-async function busyMember(t) {
-  const sample = await openSampleGym(t);
-  const member = await sample.memberWith('pass5');
-  const sessions = [
-    await sample.addSession({ startsIn: 2 * HOUR, capacity: 1 }),
-    await sample.addSession({ startsIn: DAY }),
-  ];
-  const bookings = [(await member.book(sessions[0])).body, (await member.book(sessions[1])).body];
-  await member.post('/orders', { productId: 'monthly', paymentToken: 'test_approved' });
-  const { orderId } = (await member.post('/orders', { productId: 'pass1' })).body;
-  await member.put('/me/push-token', { token: 'phone-1' });
-  return { ...sample, member, sessions, bookings, orderId };
-}
-
-async function signInAgain({ url }, { email, password }) {
-  const { page, exchange } = await beginSignIn(url);
-  return { page: await page.submit('/auth/password', { email, password }), exchange };
-}
+import { ask, busyMember, ERASE_AT, signInAgain } from './leaver.ts';
 
 test("the preview gives this member's consequences and changes nothing", async t => {
   const { gym, member, bookings } = await busyMember(t);
   const before = await dumpTables(gym.store.db);
-  const { entitlements, ...preview } = (await member.get('/me/deletion-preview')).body;
+  const { entitlements, consequences, ...preview } = (await member.get('/me/deletion-preview')).body;
   assert.deepEqual(preview, {
     eraseAt: ERASE_AT,
-    bookings,
+    bookings: [
+      { ...bookings[0], entryLost: true },
+      { ...bookings[1], entryLost: false },
+    ],
     renewalStopped: true,
+    cardRemoved: true,
     pendingOrders: 1,
     invoicesKept: 2,
     invoicesKeptUntil: '2037-12-31',
@@ -48,6 +29,7 @@ test("the preview gives this member's consequences and changes nothing", async t
       ['Mensuel', null, 30],
     ],
   );
+  assert.equal((await member.get('/me/deletion-preview')).body.consequences, consequences);
   assert.deepEqual(await dumpTables(gym.store.db), before);
 });
 
@@ -71,7 +53,10 @@ test('the request ends everything at once, and the freed spot can be booked', as
   );
   assert.equal((await staff.post(`/staff/orders/${orderId}/paid`)).status, 409);
   assert.doesNotMatch(JSON.stringify(await dumpTables(gym.store.db)), /phone-1|test_approved/);
-  assert.match((await mailTo(member.email))[0].text, /cancelled 2 upcoming bookings.*erased on 9 June 2027/s);
+  assert.match(
+    (await mailTo(member.email))[0].text,
+    /cancelled 2 upcoming bookings.*erased on 9 June 2027 at 03:00/s,
+  );
   assert.equal((await (await memberWith('pass1')).book(sessions[0])).status, 201);
   await assertCountsConsistent(gym.store.db);
 });
@@ -192,43 +177,106 @@ test('a card charged while the request is made is refunded', async t => {
   assert.deepEqual([refund.mock.callCount(), (await staff.get('/staff/invoices')).body], [1, []]);
 });
 
-test('/delete-account does the same after an e-mail code and a confirmation', async t => {
-  const { url, member, sessions, session, codeSentTo } = await busyMember(t);
-  const prove = async email => {
-    const codePage = await (
-      await visit(`${url}/delete-account?lang=en`)
-    ).submit('/delete-account/email', { email });
-    return codePage.submit('/delete-account/code', { code: await codeSentTo(email) });
-  };
-  assert.match((await prove('nobody@example.org')).html, /No account uses this address/);
-
-  const review = await prove(member.email);
-  for (const text of [
-    'Booking cancelled: Bloc débutant',
-    'Carte 5: 4 entries lost',
-    'Mensuel: 30 days lost',
-    'will not renew',
-    '31 December 2037',
-    'Invoice 2027-000001',
-  ]) {
-    assert.ok(review.html.includes(text), text);
-  }
-  assert.equal(
-    JSON.parse((await review.submit('/delete-account/export')).html).members[0].email,
-    member.email,
-  );
-  const [{ id }] = (await member.get('/me/invoices')).body;
-  assert.match((await review.submit('/delete-account/invoice', { invoice: id })).html, /^%PDF/);
-  assert.equal((await review.submit('/delete-account/invoice', { invoice: 'other' })).status, 404);
+test('a late booking on an unlimited membership loses no entry', async t => {
+  const { memberWith, addSession } = await openSampleGym(t);
+  const member = await memberWith('monthly');
+  await member.book(await addSession({ startsIn: HOUR }));
+  const { bookings } = (await member.get('/me/deletion-preview')).body;
   assert.deepEqual(
-    [(await review.submit('/delete-account/confirm')).status, (await member.get('/me')).status],
-    [422, 200],
+    bookings.map(booking => booking.entryLost),
+    [false],
   );
+});
 
-  assert.match(
-    (await review.submit('/delete-account/confirm', { confirm: 'on' })).html,
-    /erased on 9 June 2027/,
+const CHANGES = {
+  'a booking from another phone': async ({ member, addSession }) =>
+    member.book(await addSession({ startsIn: 3 * DAY })),
+  'a booking that has become late': async ({ clock, member, bookings }) => {
+    await member.delete(`/bookings/${bookings[0].id}`);
+    const { consequences } = (await member.get('/me/deletion-preview')).body;
+    clock.advance(12 * HOUR + 1);
+    return { consequences };
+  },
+  'a pass bought at the desk': ({ member, sell }) => sell(member, 'pass10'),
+};
+for (const [change, make] of Object.entries(CHANGES)) {
+  test(`after ${change}, the request is refused until the new consequences are confirmed`, async t => {
+    const sample = await busyMember(t);
+    const { gym, member } = sample;
+    const preview = async () => (await member.get('/me/deletion-preview')).body;
+    const { consequences: shown } = { ...(await preview()), ...(await make(sample)) };
+    const fresh = await preview();
+    const before = await dumpTables(gym.store.db);
+    const refused = await ask(member, 'request-1', { expectedConsequences: shown });
+    assert.deepEqual([refused.status, refused.body.error], [409, 'consequences_changed']);
+    assert.deepEqual(await dumpTables(gym.store.db), before);
+
+    const { body } = await ask(member, 'request-1', { expectedConsequences: fresh.consequences });
+    assert.deepEqual(
+      body.cancelledBookingIds,
+      fresh.bookings.map(booking => booking.id),
+    );
+  });
+}
+
+test('a session that has started is left alone', async t => {
+  const { gym, clock, member, bookings, sessions, session } = await busyMember(t);
+  clock.advance(2 * HOUR);
+  const ids = [bookings[1].id];
+  assert.deepEqual(
+    (await member.get('/me/deletion-preview')).body.bookings.map(booking => booking.id),
+    ids,
   );
-  assert.deepEqual([(await member.get('/me')).status, (await session(sessions[0])).bookedCount], [401, 0]);
-  assert.match((await prove(member.email)).html, /erased on 9 June 2027/);
+  assert.deepEqual((await ask(member)).body.cancelledBookingIds, ids);
+  assert.equal((await session(sessions[0])).bookedCount, 1);
+  await assertCountsConsistent(gym.store.db);
+});
+
+test('a request that was called off does nothing when it arrives after all', async t => {
+  const { member } = await busyMember(t);
+  for (let twice = 0; twice < 2; twice++) {
+    assert.deepEqual((await member.delete('/me/deletion-request/request-1')).body, { receipt: null });
+  }
+  assert.deepEqual([(await ask(member)).status, (await member.get('/me')).status], [409, 200]);
+  assert.equal((await ask(member, 'request-2')).status, 200);
+});
+
+test('calling off a request that has arrived gives its receipt, and undoes nothing', async t => {
+  const { member } = await busyMember(t);
+  const receipt = (await ask(member)).body;
+  assert.deepEqual((await member.delete('/me/deletion-request/request-1')).body, { receipt });
+  assert.equal((await member.delete('/me/deletion-request/request-2')).status, 401);
+  assert.deepEqual((await member.get('/me/deletion-request')).body, { receipt });
+});
+
+test('a request raced against its calling off has one outcome, and both answers agree on it', async t => {
+  const { memberWith } = await openSampleGym(t);
+  for (let round = 0; round < 8; round++) {
+    const member = await memberWith();
+    const racers = [() => ask(member), () => member.delete('/me/deletion-request/request-1')];
+    const started = [];
+    for (const index of [round % 2, 1 - (round % 2)]) started[index] = racers[index]();
+    const [request, callOff] = await Promise.all(started);
+    assert.deepEqual(callOff.body, { receipt: request.status === 200 ? request.body : null });
+    assert.equal((await member.get('/me')).status, request.status === 200 ? 401 : 200);
+  }
+});
+
+test('a phone that the request signed out can learn why, and no other can', async t => {
+  const sample = await busyMember(t);
+  const { url, member, clock, runJobs } = sample;
+  async function newPhone() {
+    const { page, exchange } = await signInAgain(sample, member);
+    return clientOf(url, (await exchange(page)).access_token);
+  }
+  const [second, signedOut] = [await newPhone(), await newPhone()];
+  await signedOut.post('/auth/sign-out');
+  assert.deepEqual((await second.get('/me/deletion-request')).body, { receipt: null });
+
+  const receipt = (await ask(member)).body;
+  assert.deepEqual((await second.get('/me/deletion-request')).body, { receipt });
+  assert.equal((await signedOut.get('/me/deletion-request')).status, 401);
+  clock.set(ERASE_AT);
+  await runJobs();
+  assert.deepEqual((await second.get('/me/deletion-request')).body, { receipt });
 });
