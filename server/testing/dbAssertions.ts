@@ -23,7 +23,12 @@ export async function assertCountsConsistent(db: Db): Promise<void> {
     const held = bookings.filter(booking => booking.sessionId === id && booking.status !== 'cancelled');
     assert.equal(bookedCount, held.length, `spots of session ${id}`);
   }
-  const paidScans = await db.selectFrom('entries').selectAll().where('basis', '=', 'entitlement').execute();
+  const paidScans = await db
+    .selectFrom('entries')
+    .selectAll()
+    .where('basis', '=', 'entitlement')
+    .where('reversedAt', 'is', null)
+    .execute();
   const passes = await db
     .selectFrom('entitlements')
     .innerJoin('orders', 'orders.id', 'entitlements.orderId')
