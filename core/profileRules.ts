@@ -9,9 +9,12 @@ const EARLIEST_BIRTH_YEAR = 1900;
 
 export type Checked<T> = { value: T } | { problem: FieldProblem };
 
+// Some letters and symbols draw nothing, such as the Hangul filler and the blank Braille cell.
+const INVISIBLE = /[\s\p{M}\p{Cf}\p{Default_Ignorable_Code_Point}\u2800\ufffc\u{1d159}]/gu;
+
 export function checkName(typed: string): Checked<string> {
   const value = typed.normalize('NFC').trim().replace(/\s+/g, ' ');
-  if (value === '') return { problem: 'required' };
+  if (value.replace(INVISIBLE, '') === '') return { problem: 'required' };
   if ([...value].length > NAME_MAX_LENGTH) return { problem: 'too_long' };
   // Control characters and direction overrides could disguise a name at the door or on an invoice.
   return /[^ -~\u00a0-\u2029\u202f-\u2065\u206a-\uffff]/.test(value)

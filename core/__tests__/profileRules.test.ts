@@ -12,6 +12,21 @@ test('a name has 1 to 50 characters, however they are encoded', () => {
   assert.deepEqual(checkName('A\0b'), { problem: 'invalid_characters' });
 });
 
+test('a name needs a character that can be seen', () => {
+  for (const typed of [
+    '\u200b',
+    '\u3164',
+    '\u2800 \u00ad',
+    '\u0301',
+    '\ufe0f\u200d',
+    '\u{e0041}',
+    '\uffa0',
+  ]) {
+    assert.deepEqual(checkName(typed), { problem: 'required' }, escape(typed));
+  }
+  for (const value of ['李', 'X', 'علی\u200cرضا']) assert.deepEqual(checkName(value), { value });
+});
+
 test('a birth date is read as people type it', () => {
   for (const typed of [
     '1990-02-01',

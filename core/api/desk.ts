@@ -1,5 +1,6 @@
 import type { Booking } from './bookings.ts';
 import type { GymDate, Instant } from './catalog.ts';
+import type { EntryLine } from './door.ts';
 import type { Locale } from './member.ts';
 import type { Entitlement, Invoice, Order } from './shop.ts';
 
@@ -22,6 +23,7 @@ export interface DeskMember {
   /** `null` until a member whom staff added or imported first signs in. */
   rulesAcceptedAt: Instant | null;
   deletionRequestedAt: Instant | null;
+  eraseAt: Instant | null;
   createdAt: Instant;
 }
 
@@ -63,6 +65,8 @@ export interface MemberFile extends DeskMember {
   invoices: Invoice[];
   /** Those of today's sessions. */
   bookings: Booking[];
+  /** The first page, as `GET /me/entries` gives it. */
+  entries: EntryLine[];
   changes: StaffChange[];
 }
 
@@ -86,7 +90,8 @@ export interface MemberChanges extends Partial<NewMemberDetails> {
 
 /** The body of `PATCH /staff/entitlements/{id}`. */
 export interface PassCorrection {
-  entriesLeft?: number;
+  /** `null` only for a pass that is unlimited, which stays so. */
+  entriesLeft?: number | null;
   endsAt?: GymDate;
   /** The member reads it in their list of entries. */
   reason: string;

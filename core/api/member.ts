@@ -3,6 +3,8 @@ import type { Topic } from './news.ts';
 
 export const LOCALES = ['fr', 'en'] as const;
 export type Locale = (typeof LOCALES)[number];
+/** Of a member whom staff add or import, until they choose. */
+export const DEFAULT_LOCALE: Locale = 'fr';
 
 export const SIGN_IN_CLIENT_ID = 'app';
 export const SIGN_IN_REDIRECT = 'org.climbinggym.app://auth';

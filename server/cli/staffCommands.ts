@@ -4,6 +4,7 @@ import { findProduct, listProducts } from '../capabilities/catalogue/products.ts
 import { sessionsIn } from '../capabilities/catalogue/sessions.ts';
 import { listOrders } from '../capabilities/desk/orderList.ts';
 import { confirmOrder, dropOrder, sell } from '../capabilities/desk/sales.ts';
+import { FROM_COMMAND } from '../capabilities/members/staffChanges.ts';
 import { draftSchema, publishPost } from '../capabilities/notifications/posts.ts';
 import { refundOrder } from '../capabilities/shop/refund.ts';
 import type { Sale } from '../capabilities/shop/sale.ts';
@@ -34,7 +35,7 @@ export function sellProduct(typedEmail: string, productId: string): Promise<void
         `No product on sale has the id "${productId}". On sale: ${ids.join(', ') || 'nothing'}.`,
       );
     }
-    printSale(await sell(gym, email, productId));
+    printSale(await sell(gym, { email, productId }, FROM_COMMAND));
   });
 }
 
@@ -46,7 +47,7 @@ export function showOrders(options: unknown): Promise<void> {
         id,
         placed: wallClock(gym, Date.parse(createdAt)),
         member: member.name,
-        email: member.email,
+        email: member.email ?? '',
         product: productName,
         amount: euros(amountCents),
       }),

@@ -25,7 +25,7 @@ const PUBLIC = [
   ...['/door', '/delete-account', '/auth/authorize', ...HIDDEN],
 ].map(path => `GET ${path}`);
 const PUBLIC_FORMS =
-  /^POST \/(auth\/(token|email|code|password|profile|new-password|keep|leave|export|invoices?)|delete-account\/\w+)$/;
+  /^POST \/(auth\/(token|email|code|password|profile|consent|new-password|keep|leave|export|invoices?)|delete-account\/\w+)$/;
 
 /** What the reception's key may do under /staff. All the rest there needs a staff key. */
 const DESK =

@@ -1,26 +1,97 @@
+import type { DeskSale, SaleOutcome, StaffChangeKind } from '../../../core/api/desk.ts';
 import type { Order } from '../../../core/api/shop.ts';
+import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { createOnce } from '../../platform/http/idempotency.ts';
-import { orNotFound, Refusal } from '../../platform/util/refusal.ts';
+import type { JournalTx } from '../../platform/journal/journal.ts';
+import { queueMail } from '../../platform/mail/outbox.ts';
+import { renderMessage } from '../../platform/mail/renderMessage.ts';
+import { invalidInput, orNotFound, Refusal } from '../../platform/util/refusal.ts';
 import { productOnSale } from '../catalogue/products.ts';
-import { isFrozen, lockMemberByEmail } from '../members/members.ts';
-import { createOrder, failOrder, fulfilOrder, orderById, toOrder } from '../shop/orders.ts';
-import { loadSale, lockOrder, type Sale } from '../shop/sale.ts';
+import { fullName, lockMember, lockMemberByEmail, refuseIfFrozen, type Member } from '../members/members.ts';
+import { recordStaffChange, type ChangedBy, type StaffRequest } from '../members/staffChanges.ts';
+import {
+  createOrder,
+  failOrder,
+  fulfilOrder,
+  orderById,
+  pendingOrders,
+  toOrder,
+  waitsAtDesk,
+  type OrderRow,
+} from '../shop/orders.ts';
+import { loadSale, lockOrder } from '../shop/sale.ts';
 
-const notPending = (status: string) =>
-  new Refusal('order_not_pending', `This order is ${status}, not pending.`);
+const notWaiting = ({ status }: OrderRow) =>
+  new Refusal(
+    'order_not_pending',
+    `This order is ${status === 'pending' ? 'being paid by card' : `${status}, not pending`}.`,
+  );
+
+/** Gives the pass and its invoice, and mails a receipt. */
+async function takePayment(
+  gym: Gym,
+  journalTx: JournalTx,
+  member: Member,
+  order: OrderRow,
+  change: { keyId: ChangedBy; kind: StaffChangeKind },
+): Promise<void> {
+  const { tx } = journalTx;
+  await fulfilOrder(gym, journalTx, member, order);
+  await recordStaffChange(gym, tx, { ...change, memberId: member.id, subjectId: order.id });
+  const { entitlement, invoice } = await loadSale(gym, tx, member, order.id);
+  const { mail } = renderMessage(gym, member, (words, formats) =>
+    words.receipt({
+      name: fullName(member),
+      product: order.name,
+      amount: formats.money(order.priceCents),
+      firstDay: formats.date(entitlement.startsAt),
+      lastDay: formats.date(entitlement.endsAt),
+      invoice: invoice.number,
+    }),
+  );
+  await queueMail(gym, tx, mail);
+}
+
+function lockBuyer(gym: Gym, tx: Db, { memberId, email }: DeskSale): Promise<Member | undefined> {
+  if (memberId !== undefined && email === undefined) return lockMember(gym, tx, memberId);
+  if (email !== undefined && memberId === undefined) return lockMemberByEmail(gym, tx, email);
+  throw invalidInput([['email', 'give either email or memberId']]);
+}
+
+/**
+ * The order that a sale pays: the one that the member has waiting for this product, or else a new one.
+ * A waiting order keeps its price, unless staff have taken today's instead.
+ */
+async function orderToPay(gym: Gym, tx: Db, member: Member, sale: DeskSale): Promise<OrderRow> {
+  const hasPriceTaken = ({ priceCents }: { priceCents: number }) =>
+    priceCents === (sale.expectedPriceCents ?? priceCents);
+  const waiting = (await pendingOrders(tx, member.id)).find(
+    order => waitsAtDesk(order) && order.productId === sale.productId,
+  );
+  if (waiting && hasPriceTaken(waiting)) return waiting;
+
+  const product = await productOnSale(tx, sale.productId);
+  if (!hasPriceTaken(product)) throw new Refusal('price_changed', 'The price of this product has changed.');
+  if (waiting) await failOrder(tx, waiting.id);
+  return createOrder(gym, tx, { memberId: member.id, method: 'desk', product });
+}
 
 /** A sale paid at the desk. `email` is in lower case. */
-export function sell(gym: Gym, email: string, productId: string, key?: string): Promise<Sale> {
+export function sell(
+  gym: Gym,
+  sale: DeskSale,
+  { keyId, idempotencyKey }: StaffRequest,
+): Promise<SaleOutcome> {
   return gym.journal.write(async journalTx => {
     const { tx } = journalTx;
-    const member = orNotFound(await lockMemberByEmail(gym, tx, email), 'member');
-    const attempt = { key, sender: 'staff', memberId: member.id, request: ['sale', productId] };
+    const member = orNotFound(await lockBuyer(gym, tx, sale), 'member');
+    const request = ['sale', sale.productId];
+    const attempt = { key: idempotencyKey, sender: 'staff', memberId: member.id, request };
     const orderId = await createOnce(gym, tx, attempt, async () => {
-      if (isFrozen(member)) throw new Refusal('account_frozen', 'This member has asked for deletion.');
-      const product = await productOnSale(tx, productId);
-      const order = await createOrder(gym, tx, { memberId: member.id, method: 'desk', product });
-      await fulfilOrder(gym, journalTx, member, order);
+      refuseIfFrozen(member);
+      const order = await orderToPay(gym, tx, member, sale);
+      await takePayment(gym, journalTx, member, order, { keyId, kind: 'sold' });
       return order.id;
     });
     return loadSale(gym, tx, member, orderId);
@@ -28,23 +99,25 @@ export function sell(gym: Gym, email: string, productId: string, key?: string): 
 }
 
 /** The desk has taken the money for an order from the app. Twice is harmless. */
-export function confirmOrder(gym: Gym, id: string): Promise<Sale> {
+export function confirmOrder(gym: Gym, id: string, keyId: ChangedBy = null): Promise<SaleOutcome> {
   return gym.journal.write(async journalTx => {
     const { member, order } = await lockOrder(gym, journalTx.tx, id);
-    if (order.status === 'pending' && order.method === 'card') throw notPending('being paid by card');
-    if (order.status === 'pending') await fulfilOrder(gym, journalTx, member, order);
-    else if (order.status !== 'paid') throw notPending(order.status);
+    if (waitsAtDesk(order))
+      await takePayment(gym, journalTx, member, order, { keyId, kind: 'order_confirmed' });
+    else if (order.status !== 'paid') throw notWaiting(order);
     return loadSale(gym, journalTx.tx, member, id);
   });
 }
 
 /** The order will not be paid. Twice is harmless. */
-export function dropOrder(gym: Gym, id: string): Promise<Order> {
+export function dropOrder(gym: Gym, id: string, keyId: ChangedBy = null): Promise<Order> {
   return gym.store.write(async tx => {
-    await lockOrder(gym, tx, id);
+    const { member, order } = await lockOrder(gym, tx, id);
+    if (order.status === 'failed') return toOrder(order);
+    // A card may already have been charged, which only the processor's answer settles.
+    if (!waitsAtDesk(order)) throw notWaiting(order);
     await failOrder(tx, id);
-    const order = await orderById(tx, id);
-    if (order.status !== 'failed') throw notPending(order.status);
-    return toOrder(order);
+    await recordStaffChange(gym, tx, { memberId: member.id, keyId, kind: 'order_dropped', subjectId: id });
+    return toOrder(await orderById(tx, id));
   });
 }

@@ -1,15 +1,14 @@
 import { z } from 'zod';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { id, idempotencyHeaders, idParams, memberForStaff } from '../../platform/http/schemas.ts';
+import { idempotencyHeaders, idParams, memberForStaff } from '../../platform/http/schemas.ts';
 import { emailSchema } from '../../platform/mail/email.ts';
-import { entitlementSchema } from '../entitlements/schemas.ts';
+import { staffRequestOf } from '../members/staffChanges.ts';
 import { refundOrder } from '../shop/refund.ts';
 import { invoiceSchema, orderSchema, orderStatus } from '../shop/schemas.ts';
 import { listOrders, ORDERS_LISTED } from './orderList.ts';
 import { confirmOrder, dropOrder, sell } from './sales.ts';
-
-const saleSchema = z.object({ order: orderSchema, entitlement: entitlementSchema, invoice: invoiceSchema });
+import { deskSaleSchema, saleOutcomeSchema } from './schemas.ts';
 
 export function salesRoutes(api: Api, gym: Gym): void {
   const config = { access: 'desk' } as const;
@@ -23,14 +22,13 @@ export function salesRoutes(api: Api, gym: Gym): void {
     {
       config,
       schema: {
-        summary: 'Record a sale paid at the desk',
+        summary: "Record a sale paid at the desk, which settles the member's waiting order for that product",
         headers: idempotencyHeaders,
-        body: z.object({ email: emailSchema, productId: id }),
-        response: { 201: saleSchema },
+        body: deskSaleSchema,
+        response: { 201: saleOutcomeSchema },
       },
     },
-    async ({ body, headers }, reply) =>
-      reply.code(201).send(await sell(gym, body.email, body.productId, headers['idempotency-key'])),
+    async (request, reply) => reply.code(201).send(await sell(gym, request.body, staffRequestOf(request))),
   );
 
   api.get(
@@ -48,17 +46,17 @@ export function salesRoutes(api: Api, gym: Gym): void {
 
   api.post(
     '/staff/orders/:id/paid',
-    onOrder('Confirm that a pending order is paid', saleSchema),
-    ({ params }) => confirmOrder(gym, params.id),
+    onOrder('Confirm that a pending order is paid', saleOutcomeSchema),
+    ({ params, keyId }) => confirmOrder(gym, params.id, keyId),
   );
 
-  api.post('/staff/orders/:id/failed', onOrder('Drop a pending order', orderSchema), ({ params }) =>
-    dropOrder(gym, params.id),
+  api.post('/staff/orders/:id/failed', onOrder('Drop a pending order', orderSchema), ({ params, keyId }) =>
+    dropOrder(gym, params.id, keyId),
   );
 
   api.post(
     '/staff/orders/:id/refund',
-    onOrder('Refund a paid order', saleSchema.extend({ creditNote: invoiceSchema })),
+    onOrder('Refund a paid order', saleOutcomeSchema.extend({ creditNote: invoiceSchema })),
     ({ params }) => refundOrder(gym, params.id),
   );
 }

@@ -6,7 +6,8 @@ import type { Row } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { emailHash } from '../../platform/mail/email.ts';
 import { newId, newUserId } from '../../platform/util/ids.ts';
-import { searchTextOf } from '../../platform/util/searchText.ts';
+import { Refusal } from '../../platform/util/refusal.ts';
+import { foldForSearch, searchTextOf } from '../../platform/util/searchText.ts';
 import { issueSecret } from './secrets.ts';
 
 export type Member = Row<'members'>;
@@ -17,8 +18,16 @@ export const TOPIC_COLUMNS = { news: 'wantsNews', classes: 'wantsClasses', event
 export const fullName = (member: Pick<Member, 'firstName' | 'lastName'>): string =>
   `${member.firstName} ${member.lastName}`;
 
+/** What two records of one person have in common, however the name was typed. */
+export const personKey = (person: Pick<Member, 'firstName' | 'lastName' | 'birthDate'>): string =>
+  [foldForSearch(person.lastName), foldForSearch(person.firstName), person.birthDate].join('/');
+
 /** Between a deletion request and erasure, nothing can be done for the member. */
 export const isFrozen = (member: Member): boolean => member.deletionRequestedAt !== null;
+
+export function refuseIfFrozen(member: Member): void {
+  if (isFrozen(member)) throw new Refusal('account_frozen', 'This member has asked for deletion.');
+}
 
 /** Staff have barred the member from the door and from booking. */
 export const isBarred = (member: Pick<Member, 'barredAt'>): boolean => member.barredAt !== null;
@@ -48,11 +57,16 @@ export async function lockMember(gym: Gym, tx: Db, id: string): Promise<Member |
   return findMember(tx, id);
 }
 
+export const takeAddressLock = (gym: Gym, tx: Db, email: string): Promise<void> =>
+  gym.store.lock(tx, `address ${email}`);
+
 /** Also locks the address, which may have no account yet. */
 export async function lockMemberByEmail(gym: Gym, tx: Db, email: string): Promise<Member | undefined> {
-  await gym.store.lock(tx, `address ${email}`);
-  const member = await findMemberByEmail(tx, email);
-  return member && lockMember(gym, tx, member.id);
+  await takeAddressLock(gym, tx, email);
+  const holder = await findMemberByEmail(tx, email);
+  const member = holder && (await lockMember(gym, tx, holder.id));
+  // Staff may have changed the address while this waited for the member's lock.
+  return member?.email === email ? member : undefined;
 }
 
 export async function updateMember(tx: Db, id: string, changes: Partial<Member>): Promise<void> {

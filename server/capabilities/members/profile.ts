@@ -44,9 +44,15 @@ export function checkProfileFields(gym: Gym, typed: Partial<ProfileFields>) {
   return { values, problems };
 }
 
-export function changeProfile(gym: Gym, caller: Caller, typed: ProfileChanges): Promise<Member> {
+/** The given fields as they are stored, or a refusal that names each faulty one. */
+export function checkedProfileFields<Typed extends Partial<ProfileFields>>(gym: Gym, typed: Typed) {
   const { values, problems } = checkProfileFields(gym, typed);
   if (Object.keys(problems).length > 0) throw invalidInput(Object.entries(problems));
+  return values as Pick<Typed, keyof ProfileFields>;
+}
+
+export function changeProfile(gym: Gym, caller: Caller, typed: ProfileChanges): Promise<Member> {
+  const values = checkedProfileFields(gym, typed);
 
   return gym.store.write(async tx => {
     const member = await lockCallingMember(gym, tx, caller);

@@ -4,7 +4,14 @@ import { toBase32 } from '../../../core/base32.ts';
 import { toInstant } from '../../../core/gymTime.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { date, instant, noContent, singleLine } from '../../platform/http/schemas.ts';
+import {
+  date,
+  instant,
+  knownFields,
+  noContent,
+  refuseReadOnlyChanges,
+  singleLine,
+} from '../../platform/http/schemas.ts';
 import { toUser } from './members.ts';
 import { changeProfile } from './profile.ts';
 import { readSecret } from './secrets.ts';
@@ -27,10 +34,11 @@ const userSchema = z.object({
   createdAt: instant,
 }) satisfies z.ZodType<User>;
 
-const changesSchema = userSchema
+const PROFILE_CHANGES = userSchema
   .pick({ firstName: true, lastName: true, phone: true, locale: true })
-  .extend({ birthDate: z.string(), topics: topicsSchema.partial() })
-  .partial();
+  .extend({ birthDate: z.string(), topics: knownFields(topicsSchema.partial().shape) })
+  .partial().shape;
+const changesSchema = knownFields(PROFILE_CHANGES, userSchema);
 
 const statusSchema = z.object({
   serverTime: instant,
@@ -55,7 +63,11 @@ export function memberRoutes(api: Api, gym: Gym): void {
   api.patch(
     '/me',
     { config, schema: { summary: 'Change the profile', body: changesSchema, response: { 200: userSchema } } },
-    async ({ caller, body }) => toUser(await changeProfile(gym, caller, body), caller.pushToken),
+    async ({ caller, body }) => {
+      const current = toUser(await memberOf(gym.store.db, caller), caller.pushToken);
+      refuseReadOnlyChanges(body, PROFILE_CHANGES, current);
+      return toUser(await changeProfile(gym, caller, body), caller.pushToken);
+    },
   );
 
   api.get(

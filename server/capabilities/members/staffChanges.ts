@@ -5,6 +5,20 @@ import type { Gym } from '../../platform/gym/gym.ts';
 /** The id of the key that makes a change, or `null` for the command. */
 export type ChangedBy = string | null;
 
+export interface StaffRequest {
+  keyId: ChangedBy;
+  idempotencyKey?: string;
+}
+
+export const FROM_COMMAND: StaffRequest = { keyId: null };
+
+export function staffRequestOf(request: {
+  keyId: string;
+  headers: { 'idempotency-key'?: string };
+}): StaffRequest {
+  return { keyId: request.keyId, idempotencyKey: request.headers['idempotency-key'] };
+}
+
 type Essential = 'memberId' | 'keyId' | 'kind';
 type NewChange = Pick<Row<'staff_changes'>, Essential> &
   Partial<Omit<Row<'staff_changes'>, Essential | 'id' | 'at'>>;

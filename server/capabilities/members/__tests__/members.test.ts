@@ -30,7 +30,6 @@ test('the profile takes phones and dates as typed', async t => {
     birthDate: '1/2/1985',
     phone: '',
     locale: 'fr',
-    email: 'other@example.org',
   });
   assert.partialDeepStrictEqual((await member.get('/me')).body, {
     firstName: 'Zoé',
@@ -40,6 +39,22 @@ test('the profile takes phones and dates as typed', async t => {
     locale: 'fr',
     email: member.email,
   });
+});
+
+test('a profile can be edited and sent back, but a field that cannot change is refused', async t => {
+  const member = await (await openSampleGym(t)).addMember();
+  const edited = { ...(await member.get('/me')).body, firstName: 'Zoé' };
+  assert.deepEqual((await member.patch('/me', edited)).body, edited);
+  const faults = {
+    email: { email: 'other@example.org' },
+    firstname: { firstname: 'Léa' },
+    'topics.event': { topics: { event: false } },
+  };
+  for (const [field, change] of Object.entries(faults)) {
+    const { status, body } = await member.patch('/me', { lastName: 'Lost', ...change });
+    assert.deepEqual([status, Object.keys(body.fields ?? {})], [422, [field]]);
+  }
+  assert.deepEqual((await member.get('/me')).body, edited);
 });
 
 test('faulty fields are each named, and none is saved', async t => {
