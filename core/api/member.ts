@@ -21,6 +21,8 @@ export interface User {
   /** The push token of the phone that asks. */
   pushToken: string | null;
   topics: Record<Topic, boolean>;
+  /** Staff have suspended the member's access. */
+  barred: boolean;
   deletionRequestedAt: Instant | null;
   createdAt: Instant;
 }

@@ -136,6 +136,7 @@ export function toUser(member: Member, pushToken: string | null): User {
       classes: member.wantsClasses === 1,
       events: member.wantsEvents === 1,
     },
+    barred: isBarred(member),
     deletionRequestedAt: deletionRequestedAt === null ? null : toInstant(deletionRequestedAt),
     createdAt: toInstant(member.createdAt),
   };

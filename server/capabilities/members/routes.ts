@@ -30,6 +30,7 @@ const userSchema = z.object({
   locale: z.enum(LOCALES),
   pushToken: z.string().nullable(),
   topics: topicsSchema,
+  barred: z.boolean(),
   deletionRequestedAt: instant.nullable(),
   createdAt: instant,
 }) satisfies z.ZodType<User>;
