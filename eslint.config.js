@@ -31,7 +31,7 @@ export default [
     },
   },
   {
-    files: ['core/**/*.ts', 'server/**/*.ts', 'bench/**/*.ts'],
+    files: ['core/**/*.ts', 'server/**/*.ts', 'bench/**/*.ts', 'desk/**/*.{ts,tsx}'],
     ignores: ['**/__tests__/**'],
     languageOptions: { parserOptions: { projectService: true } },
     rules: { '@typescript-eslint/no-floating-promises': 'error' },

@@ -87,6 +87,41 @@
   }
 }
 
+.stage-with-camera {
+  display: flex;
+  flex: 1;
+  flex-direction: column;
+  gap: 8px;
+}
+.camera {
+  display: grid;
+  align-content: center;
+  gap: 8px;
+}
+.camera video {
+  width: 100%;
+  height: 220px;
+  border-radius: 18px;
+  background: var(--section);
+  object-fit: cover;
+}
+.mirrored {
+  scale: -1 1;
+}
+@container (min-width: 560px) {
+  .stage-with-camera {
+    flex-direction: row;
+  }
+  .camera {
+    position: relative;
+    width: 32%;
+  }
+  .camera video {
+    position: absolute;
+    height: 100%;
+  }
+}
+
 .stage {
   display: flex;
   flex: 1;

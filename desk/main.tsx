@@ -1,5 +1,6 @@
 import { effect } from '@preact/signals';
 import { render } from 'preact';
+import { cameraChoice } from './camera/camera.ts';
 import { App } from './components/App.tsx';
 import { StoppedPage } from './components/StoppedPage.tsx';
 import './door.css';
@@ -31,10 +32,13 @@ function start() {
       render(<StoppedPage why={isReplaced ? 'otherTab' : 'noStorage'} />, root);
     });
 
-  // Absent from some private windows, where the page works until it is closed.
-  navigator.serviceWorker
-    ?.register('/assets/desk/serviceWorker.js', { scope: '/door' })
-    .catch(error => console.warn('The page could not keep a copy of itself.', error));
+  effect(() => {
+    const address = `/assets/desk/serviceWorker.js${cameraChoice.value === 'off' ? '' : '?camera'}`;
+    // Absent from some private windows, where the page works until it is closed.
+    navigator.serviceWorker
+      ?.register(address, { scope: '/door' })
+      .catch(error => console.warn('The page could not keep a copy of itself.', error));
+  });
 }
 
 if (isSecureContext) start();

@@ -1,7 +1,11 @@
 import { signal } from '@preact/signals';
+import { RECORDED_SCAN_HOURS } from '../core/api/door.ts';
+import { HOUR } from '../core/gymTime.ts';
 import { createClient, RefusedError, UnreachableError } from './api/client.ts';
 import { fetchReader } from './api/door.ts';
 import { openReception, type Reader, type Reception } from './reception.ts';
+import type { Scan } from './scans/scan.ts';
+import { forAnotherKey, SCAN_PREFIX } from './scans/scanLog.ts';
 import { playTone } from './scans/sound.ts';
 import type { Store } from './storage/store.ts';
 
@@ -17,11 +21,11 @@ async function checkKey(key: string): Promise<Reader | KeyProblem> {
   if (!/^[\w-]{1,200}$/.test(key)) return 'keyUnknown';
   try {
     const { name, role } = await fetchReader(createClient(key));
-    return { key, name, role };
+    // It can also change prices and write to every member, which is too much to leave in a browser.
+    return role === 'staff' ? 'keyOfStaff' : { key, name, role };
   } catch (error) {
     if (error instanceof UnreachableError) return 'keyUnchecked';
     if (!(error instanceof RefusedError)) throw error;
-    if (error.code === 'forbidden') return 'keyOfStaff';
     return error.code === 'unauthorized' ? 'keyUnknown' : 'keyUnchecked';
   }
 }
@@ -30,21 +34,33 @@ async function checkKey(key: string): Promise<Reader | KeyProblem> {
 export async function restorePairing(store: Store) {
   const reception = signal<Reception | undefined>(undefined);
   const problem = signal<KeyProblem | undefined>(undefined);
-  /** How many recorded scans went with a revoked key. */
-  const lostScans = signal(0);
+  /** How many scans a revoked key left for the next one to send. */
+  const scansLeft = signal(0);
+
+  /** Destroys all that is stored, then keeps those of these scans that the server would still take. */
+  async function keepOnly(scans: Scan[]) {
+    const kept = scans.filter(
+      ({ at, clockOffset }) => Date.now() + clockOffset - at < RECORDED_SCAN_HOURS * HOUR,
+    );
+    await Promise.all([
+      store.wipe(),
+      ...kept.map(scan => store.put(SCAN_PREFIX + scan.id, forAnotherKey(scan))),
+    ]);
+    scansLeft.value = kept.length;
+  }
 
   async function unpair(why?: KeyProblem) {
     const closing = reception.value;
     closing?.close();
-    await store.wipe();
-    lostScans.value = why ? (closing?.recordedScans().length ?? 0) : 0;
+    // Those members did come in, and the next key will have them charged.
+    await keepOnly((why && closing?.recordedScans()) || []);
     problem.value = why;
     reception.value = undefined;
     if (why) playTone('caution');
   }
 
-  function open(reader: Reader, saved = new Map<string, unknown>()) {
-    reception.value = openReception(reader, store, saved, () => void unpair('keyRevoked'));
+  function open(reader: Reader, saved: Map<string, unknown>) {
+    reception.value ??= openReception(reader, store, saved, () => void unpair('keyRevoked'));
   }
 
   async function pair(key: string) {
@@ -54,7 +70,7 @@ export async function restorePairing(store: Store) {
     await store.put(STORED_AS, checked);
     // Otherwise the browser may drop recorded scans when its disk runs low.
     void navigator.storage.persist();
-    if (!reception.value) open(checked);
+    open(checked, await store.readAll());
   }
 
   const inClear = localStorage.getItem(STORED_IN_CLEAR_AS);
@@ -64,8 +80,11 @@ export async function restorePairing(store: Store) {
   }
   const saved = await store.readAll();
   if (saved.has(STORED_AS)) open(saved.get(STORED_AS) as Reader, saved);
-  else await store.wipe();
+  else
+    await keepOnly(
+      [...saved].flatMap(([name, scan]) => (name.startsWith(SCAN_PREFIX) ? (scan as Scan) : [])),
+    );
 
-  return { reception, problem, lostScans, pair, unpair };
+  return { reception, problem, scansLeft, pair, unpair };
 }
 export type Pairing = Awaited<ReturnType<typeof restorePairing>>;

@@ -1,4 +1,5 @@
 import { signal } from '@preact/signals';
+import type { KeyRole } from '../core/api/keys.ts';
 import { MINUTE, SECOND } from '../core/gymTime.ts';
 import { createClient, RefusedError, UnreachableError } from './api/client.ts';
 import { fetchReader, reverseEntry } from './api/door.ts';
@@ -20,7 +21,8 @@ const QUICK_RETRY_EVERY = SECOND;
 export interface Reader {
   key: string;
   name: string;
-  role?: 'reader' | 'desk';
+  /** Absent from a pairing made by release 1.0.0, which had only reader keys. */
+  role?: KeyRole;
 }
 
 /** All that works for one paired key. It is dropped whole when that key goes. */
@@ -45,12 +47,15 @@ export function openReception(
     onChange: path => path.startsWith('/staff/') && members.refresh(),
   });
   const clock = createServerClock(store);
+  /** Lets the page redraw what depends on the time. */
+  const polledAt = signal(clock.now());
   const log = createScanLog(store);
   const members = createMemberList(client, store, clock, log.forgetUnlisted);
   const display = createDisplay();
   const queue = createScanQueue({
     ...{ client, clock, log, members, display, ended },
-    onRecorded: schedulePoll,
+    // The outage may have ended since the last try.
+    onRecorded: ({ wasTried }) => (wasTried ? schedulePoll() : void poll()),
     onAnswered: () => entriesVersion.value++,
   });
 
@@ -58,7 +63,7 @@ export function openReception(
     try {
       const askedAt = Date.now();
       const { now } = await fetchReader(client);
-      if (now) clock.measure(now, askedAt);
+      clock.measure(now, askedAt);
       return true;
     } catch (error) {
       if (error instanceof UnreachableError || error instanceof RefusedError) return false;
@@ -82,12 +87,15 @@ export function openReception(
     isPolling = true;
     try {
       const hasAnswered = await contactServer();
+      const hadScans = queue.recorded().length > 0;
       // With scans waiting, only an answer to one of them ends the outage.
-      if (!hasAnswered || queue.recorded().length === 0) queue.isReachable.value = hasAnswered;
+      if (!hasAnswered || !hadScans) queue.isReachable.value = hasAnswered;
       if (hasAnswered) await queue.sendRecorded();
-      if (hasAnswered && isDesk) void members.refreshIfDue();
+      const hasCaughtUp = hadScans && queue.recorded().length === 0;
+      if (hasAnswered && isDesk) void (hasCaughtUp ? members.refresh() : members.refreshIfDue());
       members.current();
-      log.expire(clock.now());
+      log.expire(clock);
+      polledAt.value = clock.now();
       void store.rotateKey();
     } finally {
       isPolling = false;
@@ -117,9 +125,11 @@ export function openReception(
     /** Goes the way of a scan: the result fills the screen, and is recorded during an outage. */
     letIn: ({ id, name }: { id: string; name: string }) => queue.present({ memberId: id }, name),
 
+    canChargeAgain: (scan: Scan) => secondEntryFor(scan, isDesk, polledAt.value) !== undefined,
+
     chargeAgain({ id }: Scan) {
-      const scan = log.scans.value.find(kept => kept.id === id);
-      const presented = scan && secondEntryFor(scan, isDesk);
+      const scan = log.find(id);
+      const presented = scan && secondEntryFor(scan, isDesk, polledAt.value);
       if (!presented) return;
       log.change(id, { chargedAgain: true });
       queue.present(presented, scan.name);

@@ -4,14 +4,14 @@ import { HOUR, MINUTE, SECOND } from '../core/gymTime.ts';
 import { openGym } from './support/suite.ts';
 
 const CAMILLE = { firstName: 'Camille', lastName: 'Roche' };
-const WELCOME = ['granted', 'Welcome', 'Camille Roche', '4 entries left'];
+const WELCOME = ['granted', 'Welcome', 'Camille Roche', 'Carte 5', '4 entries left'];
 
 async function openDoor(t, deskOptions = {}) {
   const gym = await openGym(t);
   const desk = await gym.desk(deskOptions);
   /** Waits for the last result to clear, then scans. */
   async function next(code, expected) {
-    await desk.page.clock.runFor(11 * SECOND);
+    await desk.wait(11 * SECOND);
     await desk.scan(code);
     return desk.read(expected);
   }
@@ -25,7 +25,7 @@ test('a grant names the member and what is left, then clears', async t => {
   assert.deepEqual(await desk.read('Welcome'), WELCOME);
   assert.equal(await desk.role('textbox', 'Scanner').inputValue(), '');
 
-  await desk.page.clock.runFor(5 * SECOND);
+  await desk.wait(5 * SECOND);
   await desk.see('Ready');
   assert.doesNotMatch(await desk.page.content(), new RegExp(`Camille|${member.id}`));
 });
@@ -39,6 +39,7 @@ test('a grant tells of a booking, a re-entry and a minor', async t => {
     'Welcome',
     '<b>Lou</b> Martin',
     'Booked session',
+    'Carte 1',
     'No entries left after this one',
     'Under 18: check the guardian’s waiver',
   ]);
@@ -63,13 +64,14 @@ test('each refusal says why and what to do, on the gym’s clocks', async t => {
     [member.code(now - MINUTE), 'Camille Roche', 'Code expired', /live code/],
     [member.code(now + MINUTE), 'Camille Roche', 'Phone’s clock is ahead', /connection/],
     [member.code(), 'Camille Roche', 'Code already used', /their own/],
-    [member.code(now - 30 * SECOND), 'Camille Roche', 'Already came in', /Scan again from 10:05\./],
+    [member.code(now - 30 * SECOND), 'Camille Roche', 'Already let in at 10:00', /Scan again from 10:05\./],
     [early.code(), 'Alex Martin', 'Too early', /Scan again from 16:00\./],
     [(await gym.memberWith()).code(), 'Alex Martin', 'No valid pass', /Buy/],
   ]) {
     const lines = await next(code, reason);
     assert.match(lines.pop(), advice);
-    assert.deepEqual(lines, ['refused', 'Entry refused', name, reason].filter(Boolean));
+    const since = reason === 'Code already used' && 'Already let in at 10:00';
+    assert.deepEqual(lines, ['refused', 'Entry refused', name, reason, since].filter(Boolean));
   }
 });
 
@@ -100,7 +102,7 @@ test('a grant, a refusal and a warning differ in colour, icon and sound', async 
           window.notes.splice(0).join(),
         ]),
     );
-    await desk.page.clock.runFor(SECOND);
+    await desk.wait(SECOND);
   }
   assert.equal(new Set(signals.flat().filter(Boolean)).size, 9);
 });
@@ -110,21 +112,21 @@ test('a double read counts once, and is neither a refusal nor a second welcome',
   await desk.scan(member.code());
   await desk.scan(member.code());
   await desk.read('Welcome');
-  await desk.page.clock.runFor(2 * SECOND);
+  await desk.wait(2 * SECOND);
   assert.deepEqual(await desk.read('Welcome'), WELCOME);
 
   const readTwice = [
-    ...['caution', 'Already let in', 'Camille Roche', '4 entries left'],
+    ...['caution', 'Already let in', 'Camille Roche', 'Carte 5', '4 entries left'],
     'Read twice, counted once. It admits one person only.',
   ];
   await desk.scan(member.code());
   assert.deepEqual(await desk.read('Already let in'), readTwice);
-  await desk.page.clock.runFor(SECOND);
+  await desk.wait(SECOND);
   gym.clock.advance(30 * SECOND);
   await desk.scan(member.code());
   assert.deepEqual(await desk.read('Already let in'), readTwice);
 
-  assert.equal((await next(member.code(), 'Already came in'))[0], 'refused');
+  assert.equal((await next(member.code(), 'Already let in at 10:00'))[0], 'refused');
   assert.equal((await member.entitlement()).entriesLeft, 4);
 });
 
@@ -148,7 +150,7 @@ test('staff let a member in by e-mail address, logged as manual', async t => {
     await field.fill(address);
     await desk.tap('Check in');
     assert.deepEqual((await desk.read(address)).slice(0, 2), ['refused', 'No such member']);
-    await desk.page.clock.runFor(SECOND);
+    await desk.wait(SECOND);
   }
 
   await field.fill(` ${member.email.toUpperCase()} `);
@@ -166,6 +168,7 @@ test('it speaks the browser’s language until switched, and remembers the choic
     'granted',
     'Bienvenue',
     'Camille Roche',
+    'Carte 5',
     '4 entrées restantes',
   ]);
   await desk.tap('English');

@@ -33,12 +33,12 @@ async function openDoor(t) {
     const firstName = `Member${++members}`;
     await present((await gym.memberWith('pass5', { firstName })).code());
     assert.equal((await desk.read(firstName))[0], 'granted');
-    await desk.page.clock.runFor(6 * SECOND);
+    await desk.wait(6 * SECOND);
   }
   return { gym, desk, admits };
 }
 
-test('pairing takes a reader key only, lasts, and can be undone', async t => {
+test('pairing takes no staff key, lasts, and can be undone', async t => {
   const gym = await openGym(t);
   const desk = await gym.desk({ key: undefined });
   for (const [key, problem] of [
@@ -90,7 +90,7 @@ test('a scan ends with Enter, Tab or nothing, under Caps Lock or on a French key
   await admits(code => desk.scan(onFrenchKeyboard(code)));
   await admits(async code => {
     await desk.page.keyboard.type(code);
-    await desk.page.clock.runFor(1.5 * SECOND);
+    await desk.wait(1.5 * SECOND);
   });
 });
 
@@ -99,7 +99,7 @@ test('typed text is masked, and stray keys do not spoil the next scan', async t 
   await desk.page.keyboard.type('oops');
   const scanner = desk.role('textbox', 'Scanner');
   assert.equal(await scanner.evaluate(field => getComputedStyle(field).webkitTextSecurity), 'disc');
-  await desk.page.clock.runFor(2 * SECOND);
+  await desk.wait(2 * SECOND);
   await admits(desk.scan);
 });
 

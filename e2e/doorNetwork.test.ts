@@ -43,7 +43,13 @@ for (const [fault, handle] of Object.entries(FAULTS)) {
 
     mend();
     await desk.page.clock.runFor(SECOND);
-    assert.deepEqual(await desk.read('Welcome'), ['granted', 'Welcome', 'Camille Martin', '4 entries left']);
+    assert.deepEqual(await desk.read('Welcome'), [
+      'granted',
+      'Welcome',
+      'Camille Martin',
+      'Carte 5',
+      '4 entries left',
+    ]);
     assert.deepEqual(sent, [sent[0], { ...sent[0], scannedAt: '2027-06-01T08:00:00.000Z' }]);
     assert.equal((await member.entitlement()).entriesLeft, 4);
     await desk.gone(/server is unreachable/);

@@ -26,32 +26,45 @@ function publish({ path, contents }) {
   renameSync(draft, path);
 }
 
-/** Bundles `desk/` into `assets/desk/`, with the service worker that keeps a copy of it. */
-export async function bundleDesk() {
-  const page = await build({
+/** @param {string} entry */
+async function bundleModule(entry) {
+  const { outputFiles } = await build({
     ...OPTIONS,
-    entryPoints: ['desk/main.tsx'],
+    entryPoints: [entry],
     format: 'esm',
     loader: { '.wasm': 'file' },
     publicPath: SERVED_AT,
   });
+  return outputFiles;
+}
+
+/** @param {import('esbuild').OutputFile} file */
+const addressOf = ({ path }) => `${SERVED_AT}/${basename(path)}`;
+
+/** Bundles `desk/` into `assets/desk/`, with the service worker that keeps a copy of it. */
+export async function bundleDesk() {
+  const page = await bundleModule('desk/main.tsx');
+  const decoder = await bundleModule('desk/camera/decoder.ts');
 
   const hash = createHash('sha256');
-  for (const { contents } of page.outputFiles) hash.update(contents);
+  for (const { contents } of [...page, ...decoder]) hash.update(contents);
   for (const name of ['views/door.eta', ...SHARED_FILES])
     hash.update(readFileSync(join(ROOT, 'assets', name)));
-  const paths = [
-    '/door',
-    ...page.outputFiles.map(({ path }) => `${SERVED_AT}/${basename(path)}`),
-    ...SHARED_FILES.map(name => `/assets/${name}`),
-  ];
   const worker = await build({
     ...OPTIONS,
     entryPoints: { serviceWorker: 'desk/serviceWorker/main.ts' },
-    define: { PAGE_FILES: JSON.stringify(paths), VERSION: JSON.stringify(hash.digest('hex').slice(0, 16)) },
+    define: {
+      PAGE_FILES: JSON.stringify([
+        '/door',
+        ...page.map(addressOf),
+        ...SHARED_FILES.map(name => `/assets/${name}`),
+      ]),
+      CAMERA_FILES: JSON.stringify(decoder.map(addressOf)),
+      VERSION: JSON.stringify(hash.digest('hex').slice(0, 16)),
+    },
   });
 
-  const files = [...page.outputFiles, ...worker.outputFiles];
+  const files = [...page, ...decoder, ...worker.outputFiles];
   mkdirSync(FOLDER, { recursive: true });
   files.forEach(publish);
   for (const name of readdirSync(FOLDER)) {

@@ -39,7 +39,8 @@ const CHECKS = {
   async types() {
     await providePackages(APP);
     await runTool('tsc');
-    for (const project of ['assets/pages', 'desk', 'desk/serviceWorker']) await runTool('tsc', '-p', project);
+    for (const project of ['assets/pages', 'desk', 'desk/serviceWorker', 'server/demo/page'])
+      await runTool('tsc', '-p', project);
     await runInApp('typecheck');
   },
   core: () => runTests(['core/__tests__/*.test.ts']),

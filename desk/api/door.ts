@@ -1,7 +1,7 @@
 import type { Instant } from '../../core/api/catalog.ts';
+import type { DoorAnswer, DoorList, DoorReader } from '../../core/api/door.ts';
 import { SECOND } from '../../core/gymTime.ts';
 import type { Client } from './client.ts';
-import type { DoorAnswer, DoorList, DoorReader } from './types.ts';
 
 /** Someone is waiting at the door. */
 const timeout = 4 * SECOND;
@@ -10,7 +10,10 @@ const timeout = 4 * SECOND;
 export type Presented = { code: string } | (({ email: string } | { memberId: string }) & { again?: true });
 
 export const fetchReader = (client: Client) =>
-  client.request<DoorReader>('/door/reader', { timeout, isExpected: body => typeof body.name === 'string' });
+  client.request<DoorReader>('/door/reader', {
+    timeout,
+    isExpected: ({ name, now }) => typeof name === 'string' && Date.parse(now) > 0,
+  });
 
 export const fetchMemberList = (client: Client) =>
   client.request<DoorList>('/door/members', { isExpected: body => Array.isArray(body.members) });

@@ -3,7 +3,7 @@ import { messages } from '../i18n/language.ts';
 import type { Pairing } from '../pairing.ts';
 
 export function PairingForm({ pairing }: { pairing: Pairing }) {
-  const { labels, scansLost } = messages();
+  const { labels, scansLeft } = messages();
   const field = useRef<HTMLInputElement>(null);
   const problem = pairing.problem.value;
 
@@ -40,7 +40,7 @@ export function PairingForm({ pairing }: { pairing: Pairing }) {
             {problem && labels[problem]}
           </p>
         </div>
-        {pairing.lostScans.value > 0 && <p class="notice">{scansLost(pairing.lostScans.value)}</p>}
+        {pairing.scansLeft.value > 0 && <p class="notice">{scansLeft(pairing.scansLeft.value)}</p>}
         <button>{labels.pair}</button>
       </form>
     </main>

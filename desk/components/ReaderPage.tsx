@@ -1,5 +1,6 @@
 import { messages } from '../i18n/language.ts';
 import { Panel } from '../panel/Panel.tsx';
+import { CameraButtons } from './CameraView.tsx';
 import { EntryFields } from './EntryFields.tsx';
 import { RecentScans } from './RecentScans.tsx';
 import { useReception } from './receptionContext.ts';
@@ -52,11 +53,12 @@ export function ReaderPage({ onUnpair }: { onUnpair(): void }) {
       <main>
         <div class="scanning">
           <Warnings />
-          <Stage usesCamera={false} />
+          <Stage />
           <EntryFields />
         </div>
         <RecentScans />
         <div class="tools">
+          <CameraButtons />
           <Unpairing onUnpair={onUnpair} />
         </div>
       </main>

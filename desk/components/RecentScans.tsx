@@ -9,10 +9,11 @@ import { ScanRow } from './ScanRow.tsx';
 const listChoice = preference<'shown' | 'hidden'>('recentScans', 'shown');
 
 function ScanList({ label, scans }: { label: string; scans: Scan[] }) {
+  const { canChargeAgain } = useReception();
   return (
     <ul class="scan-list" aria-label={label}>
       {scans.map(scan => (
-        <ScanRow key={scan.id} scan={scan} />
+        <ScanRow key={scan.id} scan={scan} offersGuest={canChargeAgain(scan)} />
       ))}
     </ul>
   );

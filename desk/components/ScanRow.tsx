@@ -1,58 +1,33 @@
-import { useSignal } from '@preact/signals';
 import { gymDateAt } from '../../core/gymTime.ts';
 import { RefusedError, UnreachableError } from '../api/client.ts';
 import { formatDate, formatTime, messages, timeZone } from '../i18n/language.ts';
 import { describeScan } from '../scans/describeScan.ts';
-import { answerOf, isRepeat, secondEntryFor, type Scan } from '../scans/scan.ts';
+import { answerOf, isRepeat, type Scan } from '../scans/scan.ts';
+import { ConfirmedButton } from './ConfirmedButton.tsx';
 import { useReception } from './receptionContext.ts';
 
 function GiveBack({ entryId }: { entryId: string }) {
   const { giveBack } = useReception();
   const { labels } = messages();
-  const step = useSignal<'offered' | 'asked' | 'busy'>('offered');
-  const problem = useSignal<'giveBackUnanswered' | 'giveBackRefused' | undefined>(undefined);
 
-  async function advance() {
-    if (step.value === 'offered') return void (step.value = 'asked');
-    if (step.value === 'busy') return;
-    step.value = 'busy';
-    problem.value = undefined;
+  async function attempt() {
     try {
-      await giveBack(entryId);
+      return void (await giveBack(entryId));
     } catch (error) {
-      if (!(error instanceof RefusedError || error instanceof UnreachableError)) throw error;
-      problem.value = error instanceof RefusedError ? 'giveBackRefused' : 'giveBackUnanswered';
-      step.value = 'asked';
+      if (error instanceof UnreachableError) return labels.giveBackUnanswered;
+      if (error instanceof RefusedError) return labels.giveBackRefused;
+      throw error;
     }
   }
-
-  // Rows move down as members scan, so one stray click must not be enough.
-  const isOffered = step.value === 'offered';
-  return (
-    <>
-      <button class={isOffered ? 'outlined' : 'danger'} aria-busy={step.value === 'busy'} onClick={advance}>
-        {isOffered ? labels.giveBack : labels.giveBackConfirm}
-      </button>
-      {!isOffered && (
-        <button class="outlined" onClick={() => ((step.value = 'offered'), (problem.value = undefined))}>
-          {labels.cancel}
-        </button>
-      )}
-      {problem.value && (
-        <p class="problem" role="alert">
-          {labels[problem.value]}
-        </p>
-      )}
-    </>
-  );
+  return <ConfirmedButton label={labels.giveBack} confirmLabel={labels.giveBackConfirm} act={attempt} />;
 }
 
-export function ScanRow({ scan }: { scan: Scan }) {
+export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolean }) {
   const { isDesk, now, openMemberId, chargeAgain, dismiss } = useReception();
   const { labels } = messages();
   const description = describeScan(scan);
   const answer = answerOf(scan);
-  const entryId = isDesk && !scan.givenBack && answer?.result === 'granted' ? answer.entryId : undefined;
+  const entryId = isDesk && !scan.givenBack && answer?.basis === 'entitlement' ? answer.entryId : undefined;
 
   const date = gymDateAt(scan.at, timeZone);
   const day = date === gymDateAt(now(), timeZone) ? '' : `${formatDate(date)}, `;
@@ -73,10 +48,12 @@ export function ScanRow({ scan }: { scan: Scan }) {
             {labels.open}
           </button>
         )}
-        {secondEntryFor(scan, isDesk) && (
-          <button class="outlined" onClick={() => chargeAgain(scan)}>
-            {labels.chargeAgain}
-          </button>
+        {offersGuest && (
+          <ConfirmedButton
+            label={labels.chargeAgain}
+            confirmLabel={labels.chargeAgainConfirm}
+            act={() => void chargeAgain(scan)}
+          />
         )}
         {entryId && <GiveBack entryId={entryId} />}
         {scan.needsReview && (

@@ -1,9 +1,10 @@
 import { useSignal } from '@preact/signals';
 import { useLayoutEffect } from 'preact/hooks';
+import { cameraChoice } from '../camera/camera.ts';
 import { messages } from '../i18n/language.ts';
 import { describeScan } from '../scans/describeScan.ts';
-import { secondEntryFor } from '../scans/scan.ts';
 import { playTone } from '../scans/sound.ts';
+import { CameraView } from './CameraView.tsx';
 import { useReception } from './receptionContext.ts';
 import { ResultPanel } from './ResultPanel.tsx';
 
@@ -23,8 +24,9 @@ function useLostFocus(needsKeyboard: boolean): boolean {
 }
 
 /** "Ready", or the result or warning that takes its place. */
-export function Stage({ usesCamera }: { usesCamera: boolean }) {
-  const { display, isDesk, chargeAgain, openMemberId } = useReception();
+export function Stage() {
+  const usesCamera = cameraChoice.value !== 'off';
+  const { display, isDesk, canChargeAgain, chargeAgain, openMemberId } = useReception();
   const { labels, notices } = messages();
   const lostFocus = useLostFocus(!usesCamera);
   useLayoutEffect(() => void (document.title = lostFocus ? `⚠ ${labels.unfocused}` : labels.title));
@@ -33,33 +35,36 @@ export function Stage({ usesCamera }: { usesCamera: boolean }) {
   const result = scan?.outcome.kind === 'checking' ? undefined : scan;
   const readyAdvice = usesCamera ? labels.readyAdviceCamera : labels.readyAdvice;
   return (
-    <div class="stage">
-      {lostFocus && (
-        <div role="alert">
-          <ResultPanel tone="caution" title={labels.unfocused} advice={labels.unfocusedAdvice} />
+    <div class="stage-with-camera">
+      <div class="stage">
+        {lostFocus && (
+          <div role="alert">
+            <ResultPanel tone="caution" title={labels.unfocused} advice={labels.unfocusedAdvice} />
+          </div>
+        )}
+        <div id="result" role="status">
+          {result && (
+            <ResultPanel key={result.id} {...describeScan(result)}>
+              <div class="result-actions">
+                {canChargeAgain(result) && (
+                  <button onClick={() => chargeAgain(result)}>{labels.chargeAgain}</button>
+                )}
+                {isDesk && result.memberId && (
+                  <button onClick={() => (openMemberId.value = result.memberId)}>{labels.openMember}</button>
+                )}
+              </div>
+            </ResultPanel>
+          )}
         </div>
-      )}
-      <div id="result" role="status">
-        {result && (
-          <ResultPanel key={result.id} {...describeScan(result)}>
-            <div class="result-actions">
-              {secondEntryFor(result, isDesk) && (
-                <button onClick={() => chargeAgain(result)}>{labels.chargeAgain}</button>
-              )}
-              {isDesk && result.memberId && (
-                <button onClick={() => (openMemberId.value = result.memberId)}>{labels.openMember}</button>
-              )}
-            </div>
-          </ResultPanel>
+        {!result && !lostFocus && (
+          <ResultPanel
+            tone="idle"
+            title={scan ? notices.checking[0] : labels.ready}
+            advice={scan ? '' : readyAdvice}
+          />
         )}
       </div>
-      {!result && !lostFocus && (
-        <ResultPanel
-          tone="idle"
-          title={scan ? notices.checking[0] : labels.ready}
-          advice={scan ? '' : readyAdvice}
-        />
-      )}
+      {usesCamera && <CameraView />}
     </div>
   );
 }

@@ -37,6 +37,7 @@ export const en = {
     unpairWarning: 'This erases all that the page keeps. It will take a key to scan here again.',
     unpairConfirm: 'Unpair',
     chargeAgain: 'Charge another entry',
+    chargeAgainConfirm: 'Yes, charge it',
     openMember: 'Open this member',
     recentScans: 'Recent scans',
     refusedLater: 'Refused after the outage',
@@ -60,6 +61,7 @@ export const en = {
     cameraDenied: 'The camera is blocked. Allow it for this site in the browser’s settings, then try again.',
     cameraMissing: 'No camera was found.',
     cameraFailed: 'The camera stopped or could not start. Close other programs that use it, then try again.',
+    decoderMissing: 'The camera needs the server the first time that it is used. Try again once it is back.',
     tryAgain: 'Try again',
   },
   queued: (count: number) => `${count} more ${count === 1 ? 'scan' : 'scans'} waiting`,
@@ -68,7 +70,8 @@ export const en = {
   toReview: (count: number) =>
     `${scans(count)} recorded during an outage turned out refused. Nothing was charged.`,
   unpairLoses: (count: number) => `${scans(count)} not yet sent will be lost, and never charged.`,
-  scansLost: (count: number) => `${scans(count)} recorded here could not be sent, and went with the key.`,
+  scansLeft: (count: number) =>
+    `${scans(count)} recorded here will be sent once this computer has a new key.`,
 
   granted: 'Welcome',
   bases: { booking: 'Booked session', reentry: 'Re-entry, nothing charged' },

@@ -40,6 +40,7 @@ export const fr: typeof en = {
     unpairWarning: 'Tout ce que garde la page sera effacé. Il faudra une clé pour scanner de nouveau ici.',
     unpairConfirm: 'Dissocier',
     chargeAgain: 'Décompter une autre entrée',
+    chargeAgainConfirm: 'Oui, décompter',
     openMember: 'Ouvrir sa fiche',
     recentScans: 'Derniers scans',
     refusedLater: 'Refusés après la coupure',
@@ -66,6 +67,7 @@ export const fr: typeof en = {
     cameraMissing: 'Aucune caméra n’a été trouvée.',
     cameraFailed:
       'La caméra s’est arrêtée ou n’a pas démarré. Fermez les autres programmes qui l’utilisent, puis réessayez.',
+    decoderMissing: 'La caméra a besoin du serveur à sa première utilisation. Réessayez à son retour.',
     tryAgain: 'Réessayer',
   },
   queued: count => `${count} ${count < 2 ? 'autre scan' : 'autres scans'} en attente`,
@@ -80,11 +82,11 @@ export const fr: typeof en = {
       'scan pas encore envoyé sera perdu, et jamais décompté.',
       'scans pas encore envoyés seront perdus, et jamais décomptés.',
     ),
-  scansLost: count =>
+  scansLeft: count =>
     plural(
       count,
-      'scan enregistré ici n’a pas pu être envoyé, et a été effacé avec la clé.',
-      'scans enregistrés ici n’ont pas pu être envoyés, et ont été effacés avec la clé.',
+      'scan enregistré ici sera envoyé dès que cet ordinateur aura une nouvelle clé.',
+      'scans enregistrés ici seront envoyés dès que cet ordinateur aura une nouvelle clé.',
     ),
 
   granted: 'Bienvenue',

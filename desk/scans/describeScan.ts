@@ -1,4 +1,4 @@
-import type { DoorAnswer, Shortfall } from '../api/types.ts';
+import type { DoorAnswer, Shortfall } from '../../core/api/door.ts';
 import { formatDate, formatPrice, formatTime, messages } from '../i18n/language.ts';
 import type { Scan } from './scan.ts';
 

@@ -1,13 +1,13 @@
+import { RECORDED_SCAN_HOURS, type DoorList } from '../../core/api/door.ts';
 import { HOUR, MINUTE } from '../../core/gymTime.ts';
 import { UnreachableError, RefusedError, type Client } from '../api/client.ts';
 import { fetchMemberList } from '../api/door.ts';
-import type { DoorList } from '../api/types.ts';
 import type { ServerClock } from '../serverClock.ts';
 import type { ScopedStore } from '../storage/scopedStore.ts';
 
 const STORED_AS = 'members';
 const REFRESH_EVERY = 3 * MINUTE;
-const LIFETIME = 72 * HOUR;
+const LIFETIME = RECORDED_SCAN_HOURS * HOUR;
 
 /** What a desk key knows of the members while the server is out of reach. It holds no entry secret. */
 export function createMemberList(
@@ -37,7 +37,7 @@ export function createMemberList(
 
   /** Drops a list that has grown too old. */
   function current(): DoorList | undefined {
-    if (list && clock.now() - Date.parse(list.at) >= LIFETIME) {
+    if (list && Math.abs(clock.now() - Date.parse(list.at)) >= LIFETIME) {
       list = undefined;
       void store.delete(STORED_AS);
     }

@@ -1,7 +1,8 @@
+import { RECORDED_SCAN_HOURS, type DoorAnswer } from '../../core/api/door.ts';
 import { windowProblem } from '../../core/entryCode.ts';
-import { SECOND } from '../../core/gymTime.ts';
+import { HOUR, MINUTE, SECOND } from '../../core/gymTime.ts';
 import type { RefusedError } from '../api/client.ts';
-import type { DoorAnswer } from '../api/types.ts';
+import type { ServerClock } from '../serverClock.ts';
 import { answerOf, codeOf, isRepeat, type Outcome, type Scan } from './scan.ts';
 
 const READ_TWICE_WITHIN = 10 * SECOND;
@@ -26,12 +27,25 @@ export function outcomeOfRefusal({ code, fields }: RefusedError): Outcome {
   return { kind: 'email' in fields || code === 'not_found' ? 'unknownMember' : 'rejected' };
 }
 
+/** Whether a scan that is still here can have taken place at that time. */
+function canBeAt({ presented }: Scan, at: number, now: number): boolean {
+  const code = codeOf(presented);
+  return code ? !windowProblem(code.window, at) : at <= now + MINUTE && now - at < RECORDED_SCAN_HOURS * HOUR;
+}
+
 /**
  * When a recorded scan took place. A computer that restarts during an outage can come back with another time,
- * so the offset measured since then is used if only that one agrees with the code.
+ * so the offset measured since then is used if only that one gives a possible time.
  */
-export function timeOfScan({ at, clockOffset, presented }: Scan, offsetNow: number): number {
+export function timeOfScan(scan: Scan, clock: ServerClock): number {
+  const now = clock.now();
+  const corrected = scan.at - scan.clockOffset + clock.offset();
+  const at = !canBeAt(scan, scan.at, now) && canBeAt(scan, corrected, now) ? corrected : scan.at;
+  return Math.min(at, now);
+}
+
+/** A first try gives no time, so one that reached the server late finds expired a code that was good. */
+export function expiredOnTheWay({ presented }: Scan, at: number, answer: DoorAnswer): boolean {
   const code = codeOf(presented);
-  const corrected = at - clockOffset + offsetNow;
-  return code && windowProblem(code.window, at) && !windowProblem(code.window, corrected) ? corrected : at;
+  return answer.reason === 'expired_code' && code !== undefined && !windowProblem(code.window, at);
 }

@@ -1,7 +1,10 @@
-import { parseEntryCode } from '../../core/entryCode.ts';
-import { readScannerText } from '../../core/scannerText.ts';
+import type { DoorAnswer } from '../../core/api/door.ts';
+import { MINUTE } from '../../core/gymTime.ts';
+import { entryCodesIn } from '../../core/scannerText.ts';
 import type { Presented } from '../api/door.ts';
-import type { DoorAnswer } from '../api/types.ts';
+
+/** A guest comes in with the member, so an older row no longer offers to charge for one. */
+const GUEST_WITHIN = 15 * MINUTE;
 
 export type Outcome =
   | { kind: 'checking' }
@@ -36,9 +39,9 @@ export const answerOf = ({ outcome }: Scan) => (outcome.kind === 'answered' ? ou
 export const isRepeat = (answer?: DoorAnswer) =>
   answer?.reason === 'already_used' || answer?.reason === 'just_entered';
 
-export const readCode = (text: string) => parseEntryCode(readScannerText(text));
+export const readCode = (text: string) => entryCodesIn(text).at(0);
 
-export const codeOf = (presented: Presented) => ('code' in presented ? readCode(presented.code) : null);
+export const codeOf = (presented: Presented) => ('code' in presented ? readCode(presented.code) : undefined);
 
 /** Such text may be anything, a password included, so it is never stored. */
 export const isMalformed = (presented: Presented) => 'code' in presented && !codeOf(presented);
@@ -46,10 +49,10 @@ export const isMalformed = (presented: Presented) => 'code' in presented && !cod
 export const isSamePresented = (a: Presented, b: Presented) => JSON.stringify(a) === JSON.stringify(b);
 
 /** What lets a guest in on this member's pass, when the scan was turned down as a repeat. */
-export function secondEntryFor(scan: Scan, isDesk: boolean): Presented | undefined {
+export function secondEntryFor(scan: Scan, isDesk: boolean, now: number): Presented | undefined {
   const { presented, outcome, memberId, chargedAgain } = scan;
   const answer = outcome.kind === 'recorded' ? outcome.forecast : answerOf(scan);
-  if (chargedAgain || !isRepeat(answer)) return undefined;
+  if (chargedAgain || !isRepeat(answer) || now - scan.at > GUEST_WITHIN) return undefined;
   if (!('code' in presented)) return { ...presented, again: true };
   return isDesk && memberId ? { memberId, again: true } : undefined;
 }

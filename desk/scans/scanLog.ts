@@ -1,10 +1,12 @@
 import { signal } from '@preact/signals';
+import type { DoorList } from '../../core/api/door.ts';
 import { DAY, HOUR } from '../../core/gymTime.ts';
-import type { DoorList } from '../api/types.ts';
+import type { ServerClock } from '../serverClock.ts';
 import type { ScopedStore } from '../storage/scopedStore.ts';
+import { timeOfScan } from './outcome.ts';
 import { answerOf, isMalformed, isUnanswered, type Scan } from './scan.ts';
 
-const PREFIX = 'scan:';
+export const SCAN_PREFIX = 'scan:';
 const ANSWERED_KEPT = 12 * HOUR;
 const MOST_ANSWERED = 50;
 /** A scan that nobody dismisses stays listed, but names its member no longer than this. */
@@ -22,35 +24,46 @@ function withoutMember(scan: Scan): Scan {
   return anonymous;
 }
 
+/**
+ * What a new key can send in place of a revoked one, with nothing from the member list. A guest's entry is
+ * dropped to a plain one: the server knows a repeat only under the same key, and would charge it twice.
+ */
+export function forAnotherKey({ id, at, clockOffset, presented, memberId }: Scan): Scan {
+  const bare = { id, at, clockOffset, outcome: { kind: 'recorded' } } as const;
+  if ('code' in presented) return { ...bare, presented };
+  if ('memberId' in presented) return { ...bare, presented: { memberId: presented.memberId } };
+  return { ...bare, presented: memberId ? { memberId } : { email: presented.email } };
+}
+
 /** The scans that wait for the server, and the recent ones. */
 export function createScanLog(store: ScopedStore) {
   /** Latest first. */
   const scans = signal(
     store
-      .take<Scan>(PREFIX)
+      .take<Scan>(SCAN_PREFIX)
       .map((scan): Scan =>
         scan.outcome.kind === 'checking' ? { ...scan, outcome: { kind: 'recorded' } } : scan,
       )
       .sort((a, b) => b.id.localeCompare(a.id)),
   );
 
-  /** Resolves once it is on the disk. */
-  function save(scan: Scan): Promise<void> {
+  const find = (id: string) => scans.value.find(scan => scan.id === id);
+
+  function save(scan: Scan) {
     const others = scans.value.filter(({ id }) => id !== scan.id);
     scans.value = [scan, ...others].sort((a, b) => b.id.localeCompare(a.id));
-    if (!isMalformed(scan.presented)) return store.put(PREFIX + scan.id, scan);
-    return isUnanswered(scan)
-      ? Promise.resolve()
-      : store.put(PREFIX + scan.id, { ...scan, presented: { code: '' } });
+    if (!isMalformed(scan.presented)) void store.put(SCAN_PREFIX + scan.id, scan);
+    else if (!isUnanswered(scan)) void store.put(SCAN_PREFIX + scan.id, { ...scan, presented: { code: '' } });
   }
 
   function remove({ id }: Scan) {
     scans.value = scans.value.filter(scan => scan.id !== id);
-    void store.delete(PREFIX + id);
+    void store.delete(SCAN_PREFIX + id);
   }
 
   return {
     scans,
+    find,
     save,
     remove,
 
@@ -61,16 +74,18 @@ export function createScanLog(store: ScopedStore) {
     },
 
     change(id: string, changes: Partial<Scan>) {
-      const scan = scans.value.find(kept => kept.id === id);
-      if (scan) void save({ ...scan, ...changes });
+      const scan = find(id);
+      if (scan) save({ ...scan, ...changes });
     },
 
-    expire(now: number) {
+    expire(clock: ServerClock) {
+      const now = clock.now();
       for (const [index, scan] of scans.value.filter(isSettled).entries()) {
         if (index >= MOST_ANSWERED || now - scan.at >= ANSWERED_KEPT) remove(scan);
       }
       for (const scan of scans.value) {
-        if (now - scan.at >= NAMES_KEPT && !isMalformed(scan.presented)) void save(withoutMember(scan));
+        if (now - timeOfScan(scan, clock) >= NAMES_KEPT && !isMalformed(scan.presented))
+          save(withoutMember(scan));
       }
     },
 
@@ -81,8 +96,8 @@ export function createScanLog(store: ScopedStore) {
         const hasLeft = scan.memberId && !listed.has(scan.memberId) && scan.at <= Date.parse(at);
         if (!hasLeft) continue;
         if (isSettled(scan)) remove(scan);
-        else if (scan.needsReview) void save(withoutMember(scan));
-        else void save({ ...scan, name: undefined, memberId: undefined, outcome: { kind: 'recorded' } });
+        else if (scan.needsReview) save(withoutMember(scan));
+        else save({ ...scan, name: undefined, memberId: undefined, outcome: { kind: 'recorded' } });
       }
     },
   };

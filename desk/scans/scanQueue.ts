@@ -1,13 +1,13 @@
 import { signal } from '@preact/signals';
+import type { DoorAnswer } from '../../core/api/door.ts';
 import { SECOND, toInstant } from '../../core/gymTime.ts';
 import { RefusedError, UnreachableError, type Client } from '../api/client.ts';
 import { sendScan, type Presented } from '../api/door.ts';
-import { timeZone } from '../i18n/language.ts';
 import type { ServerClock } from '../serverClock.ts';
 import type { Display } from './display.ts';
 import { forecast } from './forecast.ts';
 import type { MemberList } from './memberList.ts';
-import { outcomeOfAnswer, outcomeOfRefusal, timeOfScan } from './outcome.ts';
+import { expiredOnTheWay, outcomeOfAnswer, outcomeOfRefusal, timeOfScan } from './outcome.ts';
 import { answerOf, isMalformed, isRepeat, isSamePresented, type Outcome, type Scan } from './scan.ts';
 import type { ScanLog } from './scanLog.ts';
 
@@ -24,7 +24,7 @@ interface Dependencies {
   members: MemberList;
   display: Display;
   ended: AbortSignal;
-  onRecorded(): void;
+  onRecorded(how: { wasTried: boolean }): void;
   onAnswered(): void;
 }
 
@@ -42,11 +42,21 @@ export function createScanQueue(dependencies: Dependencies) {
   const isAtTheDoor = (scan: Scan) =>
     display.current.value?.id === scan.id && clock.now() - scan.at <= LATE_AFTER;
 
+  async function answerTo(scan: Scan): Promise<DoorAnswer> {
+    const { id, presented, outcome } = scan;
+    const timed = { ...presented, scannedAt: toInstant(scan.at) };
+    // The server's own clock is the best there is, so a first try gives no time.
+    const isFirstTry = outcome.kind === 'checking';
+    const answer = await sendScan(client, { ...(isFirstTry ? presented : timed), scanId: id });
+    const isLate = clock.now() - scan.at >= SECOND && expiredOnTheWay(scan, scan.at, answer);
+    // That id would only get the same answer again, and a refusal has charged nothing.
+    return isLate ? sendScan(client, { ...timed, scanId: `${id}-late` }) : answer;
+  }
+
   /** `undefined` when the server is out of reach. */
-  async function ask(scan: Scan, scannedAt?: string): Promise<Outcome | undefined> {
+  async function ask(scan: Scan): Promise<Outcome | undefined> {
     try {
-      const answer = await sendScan(client, { ...scan.presented, scanId: scan.id, scannedAt });
-      return outcomeOfAnswer(scan, answer, log.scans.value);
+      return outcomeOfAnswer(scan, await answerTo(scan), log.scans.value);
     } catch (error) {
       if (error instanceof RefusedError) return outcomeOfRefusal(error);
       if (error instanceof UnreachableError) return undefined;
@@ -55,7 +65,7 @@ export function createScanQueue(dependencies: Dependencies) {
   }
 
   function settle(scan: Scan, outcome: Outcome, isSeen: boolean) {
-    const settled = { ...(log.scans.value.find(({ id }) => id === scan.id) ?? scan), outcome };
+    const settled = { ...(log.find(scan.id) ?? scan), at: scan.at, outcome };
     const answer = answerOf(settled);
     if (answer?.member) Object.assign(settled, { name: answer.member.name, memberId: answer.member.id });
     // A forged code can carry a real member's id.
@@ -64,39 +74,40 @@ export function createScanQueue(dependencies: Dependencies) {
     const isPaidFor = outcome.kind === 'readTwice' || answer?.result === 'granted' || isRepeat(answer);
     settled.needsReview = scan.outcome.kind === 'recorded' && !isPaidFor;
     if (outcome.kind === 'readTwice') log.remove(settled);
-    else void log.save(settled);
+    else log.save(settled);
     if (isSeen) display.show(settled);
     onAnswered();
   }
 
-  async function record(scan: Scan) {
+  /** The result is drawn while the disk is written, so that an outage does not slow the door. */
+  function record(scan: Scan) {
     if (isMalformed(scan.presented)) return settle(scan, MALFORMED, true);
     const list = members.current();
     const earlier = log.scans.value.filter(({ id }) => id < scan.id);
-    const expected = list && forecast(list, scan, earlier, timeZone);
+    const expected = list && forecast(list, scan, earlier);
     const kept: Scan = {
       ...scan,
       ...(expected?.member && { name: expected.member.name, memberId: expected.member.id }),
       outcome: { kind: 'recorded', forecast: expected, listedAt: list && Date.parse(list.at) },
     };
-    await log.save(kept);
-    if (ended.aborted) return;
-    // Its answer may have come while it was being saved.
-    const latest = log.scans.value.find(({ id }) => id === scan.id);
-    if (latest) display.show(latest);
-    onRecorded();
+    log.save(kept);
+    display.show(kept);
   }
 
   async function sendLive() {
     for (let scan = live.value[0]; scan; scan = live.value[0]) {
-      // The server's own clock is the best there is, so a first try gives no time.
-      const outcome = isReachable.value ? await ask(scan) : undefined;
+      display.show(scan);
+      const outcome = await ask(scan);
       if (ended.aborted) return;
-      isReachable.value = outcome !== undefined;
-      if (outcome) settle(scan, outcome, true);
-      else await record(scan);
+      if (!outcome) {
+        isReachable.value = false;
+        live.value.forEach(record);
+        live.value = [];
+        return onRecorded({ wasTried: true });
+      }
+      isReachable.value = true;
+      settle(scan, outcome, true);
       live.value = live.value.slice(1);
-      if (live.value[0] && isReachable.value) display.show(live.value[0]);
     }
   }
 
@@ -135,20 +146,23 @@ export function createScanQueue(dependencies: Dependencies) {
         clockOffset: clock.offset(),
         outcome: { kind: 'checking' },
       };
-      void log.save(scan);
+      if (!isReachable.value && live.value.length === 0) {
+        record(scan);
+        return onRecorded({ wasTried: false });
+      }
+      log.save(scan);
       live.value = [...live.value, scan];
-      if (live.value.length > 1) return;
-      display.show(scan);
-      sendingLive = sendLive();
+      if (live.value.length === 1) sendingLive = sendLive();
     },
 
     /** Sends the recorded scans until one fails, giving way to live ones. */
     async sendRecorded() {
       for (;;) {
         while (live.value.length > 0 && !ended.aborted) await sendingLive;
-        const scan = nextRecorded();
-        if (!scan || ended.aborted) return;
-        const outcome = await ask(scan, toInstant(timeOfScan(scan, clock.offset())));
+        const next = nextRecorded();
+        if (!next || ended.aborted) return;
+        const scan = { ...next, at: timeOfScan(next, clock) };
+        const outcome = await ask(scan);
         if (ended.aborted) return;
         if (outcome) isReachable.value = true;
         if (!outcome || outcome.kind === 'paused') {

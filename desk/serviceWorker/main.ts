@@ -2,6 +2,8 @@
 declare const self: ServiceWorkerGlobalScope;
 /** Set by the bundler: the paths of the page and of all that it loads. */
 declare const PAGE_FILES: string[];
+/** Set by the bundler: the camera's decoder, kept only for a page that registers this worker with `?camera`. */
+declare const CAMERA_FILES: string[];
 /** Set by the bundler: a hash of those files, so that an upgrade installs a new worker. */
 declare const VERSION: string;
 
@@ -14,7 +16,8 @@ let isPageFromCopy = false;
 
 async function keepFiles() {
   const cache = await caches.open(CACHE);
-  await cache.addAll(PAGE_FILES.map(path => new Request(path, { cache: 'no-cache', redirect: 'error' })));
+  const paths = [...PAGE_FILES, ...(self.location.search === '?camera' ? CAMERA_FILES : [])];
+  await cache.addAll(paths.map(path => new Request(path, { cache: 'no-cache', redirect: 'error' })));
   await self.skipWaiting();
 }
 
@@ -46,7 +49,7 @@ self.addEventListener('install', event => event.waitUntil(keepFiles()));
 self.addEventListener('activate', event => event.waitUntil(dropOldFiles()));
 self.addEventListener('fetch', event => {
   const { origin, pathname } = new URL(event.request.url);
-  if (origin === self.origin && PAGE_FILES.includes(pathname)) {
+  if (origin === self.origin && [...PAGE_FILES, ...CAMERA_FILES].includes(pathname)) {
     event.respondWith(answer(event.request, pathname));
   }
 });

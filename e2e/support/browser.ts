@@ -1,4 +1,10 @@
-import { chromium, type Browser, type BrowserContextOptions, type Page } from 'playwright-core';
+import {
+  chromium,
+  type Browser,
+  type BrowserContext,
+  type BrowserContextOptions,
+  type Page,
+} from 'playwright-core';
 import { PATIENCE } from './eventually.ts';
 import type { Lifetime } from './lifetime.ts';
 
@@ -11,18 +17,15 @@ export interface WindowOptions extends BrowserContextOptions {
   language?: Language;
 }
 
-/** A window with storage of its own. An uncaught error or a breach of the page's policy fails the test. */
-export async function openWindow(
-  t: Lifetime,
-  browser: Browser,
-  { language, ...options }: WindowOptions = {},
-) {
-  const context = await browser.newContext({
-    locale: language === 'fr' ? 'fr-FR' : 'en-GB',
-    timezoneId: 'Europe/Paris',
-    viewport: { width: 390, height: 844 },
-    ...options,
-  });
+const contextOptions = ({ language, ...options }: WindowOptions): BrowserContextOptions => ({
+  locale: language === 'fr' ? 'fr-FR' : 'en-GB',
+  timezoneId: 'Europe/Paris',
+  viewport: { width: 390, height: 844 },
+  ...options,
+});
+
+/** An uncaught error or a breach of the page's policy fails the test. */
+function openWatchedPage(t: Lifetime, context: BrowserContext) {
   context.setDefaultTimeout(PATIENCE);
   const errors: string[] = [];
   context.on('weberror', failure => errors.push(String(failure.error().stack)));
@@ -34,6 +37,21 @@ export async function openWindow(
     if (errors.length > 0) throw new Error(`The page failed:\n${errors.join('\n')}`);
   });
   return context.newPage();
+}
+
+/** A window with storage of its own. */
+export async function openWindow(t: Lifetime, browser: Browser, options: WindowOptions = {}) {
+  return openWatchedPage(t, await browser.newContext(contextOptions(options)));
+}
+
+/** A browser of its own, which keeps its storage in the folder `profile` from one start to the next. */
+export async function startComputer(
+  t: Lifetime,
+  profile: string,
+  options: WindowOptions & { args?: string[] } = {},
+) {
+  const settings = { executablePath: process.env.CHROMIUM, ...contextOptions(options) };
+  return openWatchedPage(t, await chromium.launchPersistentContext(profile, settings));
 }
 
 /** What a user can see and do on a page. Screens under the one in front are out of reach, as they are for a user. */

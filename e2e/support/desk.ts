@@ -1,6 +1,8 @@
-import type { Browser, Page } from 'playwright-core';
+import assert from 'node:assert/strict';
+import type { Browser, Page, Request } from 'playwright-core';
 import { bundleDesk } from '../../scripts/bundleDesk.js';
 import { controlsOf, openWindow, type WindowOptions } from './browser.ts';
+import { eventually } from './eventually.ts';
 import type { Lifetime } from './lifetime.ts';
 
 // So that a test file run by itself meets the page as its sources are now.
@@ -33,6 +35,20 @@ export async function visitDoor(
   const controls = controlsOf(page);
   const result = page.locator('#result[role=status]');
 
+  const unanswered = new Set<Request>();
+  page.on('request', request => unanswered.add(request));
+  page.on('requestfinished', request => unanswered.delete(request));
+  page.on('requestfailed', request => unanswered.delete(request));
+  page.on('framenavigated', () => unanswered.clear());
+
+  /** Waits until the page has had all its answers, and has asked for nothing more. */
+  const settle = () =>
+    eventually(async () => {
+      assert.equal(unanswered.size, 0);
+      await page.evaluate('0');
+      assert.equal(unanswered.size, 0);
+    });
+
   async function pair(typed: string) {
     await controls.fill(/^(Reader key|Clé de lecteur)$/, typed);
     await page.keyboard.press('Enter');
@@ -42,16 +58,34 @@ export async function visitDoor(
   if (key) {
     await pair(key);
     await controls.see(/^(Ready|Prêt)$/);
+    await settle();
   }
   return {
     ...controls,
     result,
     pair,
+    settle,
+
+    /** Moves the computer's clock on, between two requests so that neither times out. */
+    async wait(ms: number) {
+      await settle();
+      await page.clock.fastForward(ms);
+      await settle();
+    },
+
+    /** Waits until the service worker holds its copy of the page. */
+    installed: () => page.evaluate('navigator.serviceWorker.ready.then(() => true)'),
 
     /** Types wherever the focus is, as a USB scanner does. */
     async scan(code: string, end = 'Enter') {
       await page.keyboard.type(code);
       await page.keyboard.press(end);
+    },
+
+    /** Checks in by address. */
+    async checkIn(email: string) {
+      await controls.fill(/e-mail address$|Adresse e-mail du membre$/, email);
+      await page.keyboard.press('Enter');
     },
 
     /** Waits for a result with that text, and gives its colour and its lines. */
