@@ -7,7 +7,7 @@ export interface MemberTables {
   members: {
     id: string;
     authSubject: string;
-    email: string;
+    email: string | null;
     firstName: string;
     lastName: string;
     phone: string | null;
