@@ -84,7 +84,7 @@ for (const viewport of [SMALL_PHONE, { width: 1366, height: 680 }]) {
     await desk.text('Dissocier cet ordinateur').click();
     await desk.page.context().setOffline(true);
     await desk.scan(junior.code());
-    await check('unreachable', 'Pas encore de réponse');
+    await check('unreachable', 'Enregistré, non vérifié');
     assertClean();
   });
 }
