@@ -1,6 +1,7 @@
 import { Command, CommanderError } from 'commander';
 import { addData } from './groups/data.ts';
 import { addDesk } from './groups/desk.ts';
+import { addPrivacy } from './groups/privacy.ts';
 import { addSetUp } from './groups/setUp.ts';
 
 const FAILED = 1;
@@ -20,7 +21,7 @@ export async function runCommand(): Promise<void> {
       if (settings) process.loadEnvFile(settings);
     });
   // A command's code loads only when it runs, so that `--help` and the small commands start quickly.
-  for (const addCommands of [addSetUp, addDesk, addData]) addCommands(program);
+  for (const addCommands of [addSetUp, addDesk, addPrivacy, addData]) addCommands(program);
   try {
     await program.parseAsync();
   } catch (error) {
