@@ -121,6 +121,8 @@ export function openReception(
     isReachable: queue.isReachable,
     isStorageFailing: store.isFailing,
     present: queue.present,
+    /** Those in the list kept for an outage. */
+    savedMembers: () => members.current()?.members ?? [],
 
     /** Goes the way of a scan: the result fills the screen, and is recorded during an outage. */
     letIn: ({ id, name }: { id: string; name: string }) => queue.present({ memberId: id }, name),
