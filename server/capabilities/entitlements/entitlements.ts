@@ -1,9 +1,10 @@
+import type { Insertable } from 'kysely';
 import type { Entitlement, RenewalObstacle } from '../../../core/api/shop.ts';
 import { statusOn, type afterSpending } from '../../../core/entitlements.ts';
 import { toInstant } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
-import type { Row } from '../../platform/db/tables.ts';
+import type { Row, Tables } from '../../platform/db/tables.ts';
 import type { Terms } from '../../platform/db/tables/catalogue.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { newId } from '../../platform/util/ids.ts';
@@ -53,30 +54,36 @@ export function entitlementsEndingFrom(db: Db, memberId: string, date: string): 
 type NewEntitlement = Pick<EntitlementRow, 'memberId' | 'productId' | 'startsAt' | 'endsAt' | 'entriesLeft'> &
   Partial<Pick<EntitlementRow, 'orderId' | 'autoRenew' | 'storedCard' | 'renewalTakenBy'>>;
 
-/** Adds an entitlement on these terms, by default with no order and no renewal, and gives its id. */
+/** An entitlement on these terms, by default with no order and no renewal. It is not yet stored. */
+export function newEntitlementRow(
+  gym: Gym,
+  { name, type, activityKinds, renews }: Terms,
+  entitlement: NewEntitlement,
+): Insertable<Tables['entitlements']> {
+  const status = entitlement.entriesLeft === 0 ? 'used_up' : 'active';
+  return {
+    autoRenew: 0,
+    ...entitlement,
+    id: newId(),
+    name,
+    type,
+    activityKinds,
+    renews,
+    status,
+    createdAt: gym.now(),
+  };
+}
+
+/** Stores a new entitlement, and gives its id. */
 export async function addEntitlement(
   gym: Gym,
   tx: Db,
-  { name, type, activityKinds, renews }: Terms,
+  terms: Terms,
   entitlement: NewEntitlement,
 ): Promise<string> {
-  const id = newId();
-  const status = entitlement.entriesLeft === 0 ? 'used_up' : 'active';
-  await tx
-    .insertInto('entitlements')
-    .values({
-      autoRenew: 0,
-      ...entitlement,
-      id,
-      name,
-      type,
-      activityKinds,
-      renews,
-      status,
-      createdAt: gym.now(),
-    })
-    .execute();
-  return id;
+  const row = newEntitlementRow(gym, terms, entitlement);
+  await tx.insertInto('entitlements').values(row).execute();
+  return row.id;
 }
 
 type Balance = Pick<EntitlementRow, 'id' | 'status' | 'entriesLeft'>;
