@@ -38,28 +38,35 @@ function allRepairs(): Repair[] {
 /** Longer than a code and any suffix that a scanner adds. */
 const TAIL_READ = 100;
 
-function findRepaired(typed: string): EntryCode | null {
+function findRepaired(typed: string): EntryCode[] {
   const text = typed.slice(-TAIL_READ).toLowerCase();
-  for (const { prefix, meant } of allRepairs()) {
-    if (!text.includes(prefix)) continue;
-    const code = findEntryCode([...text].map(character => meant.get(character) ?? ' ').join(''));
-    if (code) return code;
-  }
-  return null;
+  return allRepairs()
+    .filter(({ prefix }) => text.includes(prefix))
+    .flatMap(
+      ({ meant }) => findEntryCode([...text].map(character => meant.get(character) ?? ' ').join('')) ?? [],
+    );
 }
+
+/** Between two layouts that have the colon on the same key, only a German one's Y and Z can go astray. */
+const exchangeYAndZ = (code: EntryCode): EntryCode => ({
+  ...code,
+  userId: code.userId.replace(/[YZ]/g, letter => (letter === 'Y' ? 'Z' : 'Y')),
+});
 
 /**
- * The code that a scanner meant to type, whatever came before or after it, the likelier reading first.
- * There can be two, since nothing in the text tells whether a German layout has exchanged Y and Z.
+ * The code that a scanner meant to type, whatever came before or after it. Some layouts leave a few readings
+ * that only the signature can tell apart; the likeliest comes first. No two name the same member, so more
+ * readings give a guesser no more tries.
  */
 export function entryCodesIn(typed: string): EntryCode[] {
-  const code = findEntryCode(typed) ?? findRepaired(typed);
-  if (!code) return [];
-  const userId = code.userId.replace(/[YZ]/g, letter => (letter === 'Y' ? 'Z' : 'Y'));
-  return userId === code.userId ? [code] : [code, { ...code, userId }];
+  const intact = findEntryCode(typed);
+  const readings = intact ? [intact, exchangeYAndZ(intact)] : findRepaired(typed);
+  return readings.filter(
+    (code, index) => readings.findIndex(({ userId }) => userId === code.userId) === index,
+  );
 }
 
-/** The likelier code in the text, or the text itself if it holds none. */
+/** The likeliest code in the text, or the text itself if it holds none. */
 export function readScannerText(typed: string): string {
   const [code] = entryCodesIn(typed);
   return code ? formatEntryCode(code) : typed.trim();

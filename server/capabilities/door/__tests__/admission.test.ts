@@ -18,6 +18,38 @@ test('a new code soon after an admission is refused at no cost; later it pays ag
   assert.equal((await member.scan()).entriesLeft, 3);
 });
 
+test('the time given to scan again works, and says that it takes another entry', async t => {
+  const { clock, memberWith } = await openSampleGym(t);
+  const member = await memberWith('pass5');
+  clock.set('2027-06-01T10:00:20+02:00');
+  await member.scan();
+  clock.advance(MINUTE);
+  const { scanAgainAt, scanAgainCosts } = await member.scan();
+  assert.deepEqual([scanAgainAt, scanAgainCosts], ['2027-06-01T08:06:00.000Z', true]);
+  clock.set(scanAgainAt);
+  assert.equal((await member.scan()).entriesLeft, 3);
+});
+
+test('a grant names the pass that paid, and what else the member holds', async t => {
+  const { clock, memberWith, sell } = await openSampleGym(t);
+  const member = await memberWith('pass1');
+  clock.advance(DAY);
+  await sell(member, 'pass10');
+  const { paidWith, entriesLeft, alsoHolds } = await member.scan();
+  assert.deepEqual(
+    [paidWith, entriesLeft, alsoHolds],
+    ['Carte 1', 0, [{ name: 'Carte 10', entriesLeft: 10 }]],
+  );
+});
+
+test('a refusal gives the real reason: classes only, or what waits to be paid at the desk', async t => {
+  const { memberWith } = await openSampleGym(t);
+  const member = await memberWith('oneClass');
+  assert.deepEqual((await member.scan()).shortfall, { kind: 'classes_only' });
+  for (const productId of ['pass1', 'pass3']) await member.post('/orders', { productId });
+  assert.deepEqual((await member.scan()).shortfall, { kind: 'order_waiting', totalCents: 4800 });
+});
+
 test('with REENTRY_MINUTES, coming back is free and does not extend the period', async t => {
   const { clock, memberWith } = await openSampleGym(t, { env: { REENTRY_MINUTES: '60' } });
   const member = await memberWith('pass5');

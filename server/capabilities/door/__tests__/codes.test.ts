@@ -5,31 +5,34 @@ import { fromBase32 } from '../../../../core/base32.ts';
 import { codeClock } from '../../../../core/entryCode.ts';
 import { DAY, MINUTE, SECOND } from '../../../../core/gymTime.ts';
 import { createKey } from '../../../platform/keys/apiKeys.ts';
-import { clientOf } from '../../../testing/client.ts';
+import { clientOf, entryCodeAt } from '../../../testing/client.ts';
 import { dumpTables } from '../../../testing/dbAssertions.ts';
 import { openSampleGym } from '../../../testing/sampleGym.ts';
+import { findMember } from '../../members/members.ts';
 import cases from '../../../../core/__tests__/entry-codes.json' with { type: 'json' };
 
 const wrongCode = (member, index) => `${member.code().slice(0, -6)}${String(index).padStart(6, '0')}`;
 
+/** A copy of `model` with that id and secret. */
+async function addMemberWithSecret(gym, model, { userId, secret }) {
+  const row = await findMember(gym.store.db, model.id);
+  if (await findMember(gym.store.db, userId)) return;
+  await gym.store.write(async tx => {
+    const email = `${userId.toLowerCase()}@example.org`;
+    await tx
+      .insertInto('members')
+      .values({ ...row, id: userId, email })
+      .execute();
+    const sealed = gym.vault.seal(fromBase32(secret), userId);
+    await tx.insertInto('access_secrets').values({ memberId: userId, sealed, issuedAt: 0 }).execute();
+  });
+}
+
 test('the door accepts the signature of each vector', async t => {
   const { gym, clock, scanText, addMember } = await openSampleGym(t);
-  const { id: model } = await addMember();
-  const row = await gym.store.db.selectFrom('members').selectAll().where('id', '=', model).executeTakeFirst();
+  const model = await addMember();
   for (const { secret, userId, unixSeconds, code } of cases.vectors) {
-    await gym.store.write(async tx => {
-      const secretRow = { memberId: userId, sealed: gym.vault.seal(fromBase32(secret), userId), issuedAt: 0 };
-      await tx
-        .insertInto('members')
-        .values({ ...row, id: userId, email: userId })
-        .onConflict(c => c.doNothing())
-        .execute();
-      await tx
-        .insertInto('access_secrets')
-        .values(secretRow)
-        .onConflict(c => c.doNothing())
-        .execute();
-    });
+    await addMemberWithSecret(gym, model, { userId, secret });
     clock.set(unixSeconds * 1000);
     assert.equal((await scanText(code)).reason, 'no_entitlement', code);
   }
@@ -106,6 +109,31 @@ test('a US scanner on a French computer, or Caps Lock, is granted', async t => {
       assert.equal((await scanText(type(member.code()))).result, 'granted', `${name}: ${member.code()}`);
       assert.equal((await member.scan()).reason, 'already_used');
     }
+  }
+});
+
+test('a German or Swiss computer, a prefix, STX and ETX, or a stray key, is granted once', async t => {
+  const { gym, reader, clock, scanText, addMember, sell } = await openSampleGym(t);
+  const [{ secret }] = cases.vectors;
+  const userId = '7K2Y9QX4Z8BD';
+  await addMemberWithSecret(gym, await addMember(), { userId, secret });
+  await sell({ email: `${userId.toLowerCase()}@example.org` }, 'pass10');
+  const qwertz = colon => code =>
+    code.replace(/[YZ:]/g, character => ({ Y: 'Z', Z: 'Y', ':': colon })[character]);
+  const scanners = [
+    ...['Ö', 'é', ':'].map(qwertz),
+    code => `]Q1${code}`,
+    code => `\x02${code}\x03`,
+    code => `x${code}`,
+  ];
+  for (const [index, type] of scanners.entries()) {
+    clock.advance(10 * MINUTE);
+    const code = entryCodeAt({ userId, secret }, clock.now());
+    const scan = { code: type(code), scanId: `scan-${index}` };
+    const { body } = await reader.post('/door/scans', scan);
+    assert.equal(body.entriesLeft, 9 - index, scan.code);
+    assert.deepEqual((await reader.post('/door/scans', scan)).body, body);
+    assert.equal((await scanText(code)).reason, 'already_used');
   }
 });
 
