@@ -4,6 +4,7 @@ import { secureStore } from '../db/secureStore';
 import { randomToken } from '../native/crypto';
 import type { KeystoreErrorKind } from '../native/keystoreError';
 import type { SignedIn, SignOutNotice } from '../types/stored';
+import { isRefusal, Unreachable } from '../utils/failures';
 import { survive } from '../utils/log';
 import { createSignal } from '../utils/signal';
 import { singleFlight } from '../utils/singleFlight';
@@ -83,9 +84,16 @@ export function createAccount(api: ApiClient, cacheTable: CacheTable, wipe: Wipe
     },
 
     async signOutEverywhere(): Promise<void> {
-      const { callWithRetry, end } = scope.get();
-      await callWithRetry({ method: 'POST', path: '/auth/sign-out', json: { everywhere: true } });
-      await end();
+      const { call, send, end } = scope.get();
+      const request = { method: 'POST', path: '/auth/sign-out', json: { everywhere: true } } as const;
+      try {
+        await call(request);
+      } catch (failure) {
+        if (!(failure instanceof Unreachable)) throw failure;
+        // If only the reply was lost, the token is now revoked, which proves that it worked.
+        await send(request).catch(second => isRefusal(second, 'unauthorized') || Promise.reject(second));
+      }
+      await end({ kind: 'everywhere' });
     },
   };
 }

@@ -5,6 +5,7 @@ import { createBookings } from './bookings';
 import { createCalendarEvents } from './calendarEvents';
 import { createDeletion } from './deletion';
 import { createDownloads } from './downloads';
+import { createEntries } from './entries';
 import { createNotifications } from './notifications';
 import { createProfile } from './profile';
 import type { PushService } from './push';
@@ -56,6 +57,7 @@ export function createMemberServices({
     calendarEvents,
     deletion: createDeletion(scope, calendarEvents),
     downloads: createDownloads(scope),
+    entries: createEntries(scope),
     notifications: createNotifications(scope, queries, push),
     profile: createProfile(scope, queries, settings),
     queries,

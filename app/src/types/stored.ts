@@ -9,6 +9,7 @@ export interface ScheduleFilters {
 export type SignOutNotice =
   | { kind: 'deleted'; eraseAt: Instant; cancelledBookings: number }
   | { kind: 'deletion_void' }
+  | { kind: 'everywhere' }
   | { kind: 'revoked' };
 
 export type WipeStep = 'keystore' | 'cache' | 'preferences' | 'downloads' | 'calendar';
