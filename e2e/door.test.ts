@@ -40,7 +40,7 @@ test('a grant tells of a booking, a re-entry and a minor', async t => {
     '<b>Lou</b> Martin',
     'Booked session',
     'Carte 1',
-    'No entries left after this one',
+    'Last entry of this pass',
     'Under 18: check the guardian’s waiver',
   ]);
 

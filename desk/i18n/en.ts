@@ -77,7 +77,7 @@ export const en = {
   bases: { booking: 'Booked session', reentry: 'Re-entry, nothing charged' },
   unlimited: 'Unlimited entries',
   entriesLeft: (count: number) =>
-    count === 0 ? 'No entries left after this one' : `${count} ${count === 1 ? 'entry' : 'entries'} left`,
+    count === 0 ? 'Last entry of this pass' : `${count} ${count === 1 ? 'entry' : 'entries'} left`,
   minor: 'Under 18: check the guardian’s waiver',
   alsoHolds: (name: string, balance: string) => `Also holds ${name}: ${balance.toLowerCase()}`,
   alreadyLetInAt: (time: string) => `Already let in at ${time}`,

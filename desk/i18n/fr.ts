@@ -94,7 +94,7 @@ export const fr: typeof en = {
   unlimited: 'Entrées illimitées',
   entriesLeft: count =>
     count === 0
-      ? 'Plus d’entrée après celle-ci'
+      ? 'Dernière entrée de cette formule'
       : `${count} ${count < 2 ? 'entrée restante' : 'entrées restantes'}`,
   minor: 'Moins de 18 ans\u00a0: vérifier l’autorisation parentale',
   alsoHolds: (name, balance) => `A aussi ${name}\u00a0: ${balance.toLowerCase()}`,

@@ -34,3 +34,19 @@ export function readQr({ page }, { unlike, through = image => image } = {}) {
     return code;
   });
 }
+
+/** Screenshots of one size as a grey Y4M film for Chromium's fake camera, each in the middle of a wide picture. */
+export function toVideo(screenshots) {
+  const [width, height] = [1280, 720];
+  const frames = screenshots.flatMap(screenshot => {
+    const screen = PNG.sync.read(screenshot);
+    const frame = Buffer.alloc(width * height * 1.5, 128);
+    const left = Math.floor((width - screen.width) / 2);
+    for (let y = 0; y < Math.min(height, screen.height); y++) {
+      for (let x = 0; x < screen.width; x++)
+        frame[y * width + left + x] = screen.data[(y * screen.width + x) * 4 + 1];
+    }
+    return [Buffer.from('FRAME\n'), frame];
+  });
+  return Buffer.concat([Buffer.from(`YUV4MPEG2 W${width} H${height} F4:1 Ip A1:1 C420jpeg\n`), ...frames]);
+}
