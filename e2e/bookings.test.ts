@@ -146,3 +146,42 @@ test('a phone in Tokyo lists the class of 1 June, 19:00 on that day at that time
   await phone.openSession(0, 'Bloc débutant');
   await phone.see('Tuesday 1 June', '19:00 – 20:30');
 });
+
+test('a double tap on Cancel confirms nothing, wherever its second half lands', async t => {
+  const phone = await startCancelling(t, 2 * HOUR);
+  const confirm = phone.role('button', 'Cancel and lose the entry');
+  await confirm.click({ trial: true });
+  const { x, y } = await confirm.boundingBox();
+  await phone.tap('Keep booking');
+
+  // Both taps are made in the page, so that a slow machine cannot stretch the gap between them.
+  await phone.role('button', /^Cancel, /).evaluate(
+    async (cancel, point) => {
+      cancel.click();
+      await new Promise(resolve => setTimeout(resolve, 150));
+      cancel.ownerDocument.elementFromPoint(point.x, point.y).click();
+    },
+    { x: x + 20, y: y + 20 },
+  );
+  await phone.tap('Keep booking');
+  await phone.restart();
+  await phone.see('Booked');
+});
+
+test('a pull on its handle closes a sheet', async t => {
+  const phone = await startCancelling(t, 2 * HOUR);
+  const { mouse } = phone.page;
+  async function pullHandle() {
+    const handle = phone.page.getByTestId('sheet-handle');
+    await handle.hover();
+    const { x, y, width } = await handle.boundingBox();
+    await mouse.down();
+    await mouse.move(x + width / 2, y + 250, { steps: 10 });
+    await mouse.up();
+    await handle.waitFor({ state: 'detached' });
+  }
+  await pullHandle();
+  await phone.openTab('Schedule');
+  await phone.tap('Filters');
+  await pullHandle();
+});

@@ -15,7 +15,11 @@ const { FlatList, Pressable, ScrollView, TextInput, View } = require('react-nati
 
 const SheetContext = createContext(null);
 
-function useSheet({ ref, children, backdropComponent, footerComponent, onChange }, startsOpen, onClosed) {
+function useSheet(
+  { ref, children, backdropComponent, handleComponent, footerComponent, onChange },
+  startsOpen,
+  onClosed,
+) {
   const [shown, setShown] = useState(startsOpen ? {} : null);
   const isOpen = shown !== null;
   const open = data => setShown({ data });
@@ -43,6 +47,7 @@ function useSheet({ ref, children, backdropComponent, footerComponent, onChange 
     SheetContext.Provider,
     { value: methods },
     backdropComponent && createElement(backdropComponent),
+    handleComponent && createElement(handleComponent),
     typeof children === 'function' ? createElement(children, shown) : children,
     footerComponent && createElement(footerComponent),
   );

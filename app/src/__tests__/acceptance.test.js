@@ -14,6 +14,7 @@ import {
   screen,
   sees,
   shownCode,
+  tab,
   tap,
   type,
   wait,
@@ -67,7 +68,7 @@ test('3. Book without an entitlement', async () => {
   await openTomorrow('10:00');
   await tap('Book');
 
-  expect(screen.getByRole('tab', { name: 'Shop' })).toBeSelected();
+  expect(tab('Shop')).toBeSelected();
   ['Monthly', 'Three pack', 'One class'].forEach(sees);
   doesNotSee('One visit');
 });

@@ -1,4 +1,5 @@
 import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
+import { useAnnouncement } from '../hooks/useAnnouncement';
 import { BUTTON_HEIGHT, radius, textStyles, palette, space } from '../theme';
 import { AppText } from './AppText';
 
@@ -8,6 +9,7 @@ interface FieldProps extends TextInputProps {
 }
 
 export function Field({ label, problem, ...input }: FieldProps) {
+  useAnnouncement(problem && `${label}. ${problem}`);
   return (
     <View style={styles.field}>
       <AppText variant="caption" aria-hidden>

@@ -1,5 +1,6 @@
 import type { ComponentType, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useAnnouncement } from '../hooks/useAnnouncement';
 import { radius, space, type Tone, tones } from '../theme';
 import { AppText } from './AppText';
 import { WarningIcon, type SvgIconProps } from './icons';
@@ -14,6 +15,7 @@ interface NoticeProps {
 
 export function Notice({ text, tone = 'caution', icon: Icon = WarningIcon, children }: NoticeProps) {
   const { fill, text: color } = tones[tone];
+  useAnnouncement(text);
   return (
     <View style={[styles.notice, { backgroundColor: fill }]}>
       <View role={tone === 'bad' ? 'alert' : undefined} aria-live="polite" style={styles.message}>

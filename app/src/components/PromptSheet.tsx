@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, ScrollView, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { radius, palette, space } from '../theme';
+import { space } from '../theme';
 import { ActionButton, type ActionButtonProps } from './ActionButton';
 import { AppText } from './AppText';
 import { Notice } from './Notice';
 import { SheetModal } from './SheetModal';
-import { SheetHandle } from './SheetHandle';
+import { SlidingSheet } from './SlidingSheet';
 
 interface PromptSheetProps {
   title: string;
@@ -33,8 +33,7 @@ export function PromptSheet({
   return (
     <SheetModal label={title} onDismiss={dismiss}>
       <KeyboardAvoidingView behavior="padding" style={[styles.room, { paddingTop: insets.top + space[24] }]}>
-        <View style={styles.sheet}>
-          <SheetHandle />
+        <SlidingSheet onDismiss={dismiss}>
           <ScrollView
             bounces={false}
             keyboardShouldPersistTaps="handled"
@@ -49,7 +48,7 @@ export function PromptSheet({
             <ActionButton {...action} style={styles.action} />
             <ActionButton variant="outline" label={dismissLabel} disabled={action.busy} onPress={dismiss} />
           </ScrollView>
-        </View>
+        </SlidingSheet>
       </KeyboardAvoidingView>
     </SheetModal>
   );
@@ -57,12 +56,6 @@ export function PromptSheet({
 
 const styles = StyleSheet.create({
   room: { flex: 1, justifyContent: 'flex-end', pointerEvents: 'box-none' },
-  sheet: {
-    flexShrink: 1,
-    borderTopLeftRadius: radius.sheet,
-    borderTopRightRadius: radius.sheet,
-    backgroundColor: palette.card,
-  },
-  content: { gap: space[12], paddingHorizontal: space[16], paddingTop: space[8] },
+  content: { gap: space[12], paddingHorizontal: space[16] },
   action: { marginTop: space[4] },
 });

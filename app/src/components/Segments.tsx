@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { radius, palette, space } from '../theme';
 import { AppText } from './AppText';
+import { TAB_LIST, TAB_ROLE } from './tabRoles';
 import { Tappable } from './Tappable';
 
 interface SegmentsProps<Value extends string> {
@@ -20,14 +21,15 @@ export function Segments<Value extends string>({
   onChoose,
 }: SegmentsProps<Value>) {
   return (
-    <View role={kind === 'tab' ? 'tablist' : 'radiogroup'} aria-label={label} style={styles.track}>
+    <View {...(kind === 'tab' ? TAB_LIST : { role: 'radiogroup' })} aria-label={label} style={styles.track}>
       {options.map(option => {
         const isChosen = option.value === chosen;
         return (
           <Tappable
             key={option.value}
-            role={kind}
-            {...(kind === 'tab' ? { 'aria-selected': isChosen } : { 'aria-checked': isChosen })}
+            {...(kind === 'tab'
+              ? { role: TAB_ROLE, 'aria-selected': isChosen }
+              : { role: 'radio', 'aria-checked': isChosen })}
             onPress={() => onChoose(option.value)}
             style={[styles.segment, isChosen && styles.chosen]}
           >

@@ -1,17 +1,20 @@
-import { StyleSheet, View } from 'react-native';
-import { palette, space } from '../theme';
+import { Pressable, StyleSheet, View } from 'react-native';
+import { MIN_TOUCH_SIZE, palette } from '../theme';
 
-export function SheetHandle() {
-  return <View style={styles.handle} />;
+interface SheetHandleProps {
+  onPress(): void;
+}
+
+/** Each sheet has a labelled way out, so the handle is hidden from screen readers. */
+export function SheetHandle({ onPress }: SheetHandleProps) {
+  return (
+    <Pressable testID="sheet-handle" aria-hidden tabIndex={-1} onPress={onPress} style={styles.grip}>
+      <View style={styles.handle} />
+    </Pressable>
+  );
 }
 
 const styles = StyleSheet.create({
-  handle: {
-    alignSelf: 'center',
-    width: 40,
-    height: 4,
-    marginVertical: space[8],
-    borderRadius: 2,
-    backgroundColor: palette.edgeStrong,
-  },
+  grip: { height: MIN_TOUCH_SIZE, alignItems: 'center', justifyContent: 'center' },
+  handle: { width: 40, height: 4, borderRadius: 2, backgroundColor: palette.edgeStrong },
 });

@@ -1,7 +1,8 @@
-import type { ReactNode } from 'react';
-import { Modal, Pressable, StyleSheet } from 'react-native';
+import { type ReactNode, useEffect, useState } from 'react';
+import { Modal, Pressable, StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { palette } from '../theme';
+import { palette, SHEET_OPENING_TIME } from '../theme';
+import { Toasts } from './Toasts';
 
 interface SheetModalProps {
   label: string;
@@ -11,6 +12,13 @@ interface SheetModalProps {
 
 /** Dims the screen under a sheet. Each sheet has a labelled way out, so the scrim is hidden from readers. */
 export function SheetModal({ label, onDismiss, children }: SheetModalProps) {
+  // Until then a clear cover takes its taps, or the second half of a double tap would answer a question not yet read.
+  const [isOpen, setIsOpen] = useState(false);
+  useEffect(() => {
+    const timer = setTimeout(() => setIsOpen(true), SHEET_OPENING_TIME);
+    return () => clearTimeout(timer);
+  }, []);
+
   return (
     <Modal
       transparent
@@ -24,6 +32,8 @@ export function SheetModal({ label, onDismiss, children }: SheetModalProps) {
       <GestureHandlerRootView>
         <Pressable aria-hidden tabIndex={-1} onPress={onDismiss} style={styles.scrim} />
         {children}
+        {!isOpen && <View testID="sheet-cover" collapsable={false} style={StyleSheet.absoluteFill} />}
+        <Toasts overSheet />
       </GestureHandlerRootView>
     </Modal>
   );

@@ -2,7 +2,10 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import type { MemberNotification } from '@core/api/news';
 import { useServices } from '../context/ServicesContext';
-import { toast } from '../utils/toast';
+import { queueToast } from '../utils/toast';
+
+/** A post can run to pages, which a tap opens. */
+const excerptOf = (body: string) => body.replace(/\s+/g, ' ').replace(/^(.{240}).+$/u, '$1…');
 
 /** Shows each notification as it arrives, and opens what a tapped one is about. */
 export function useNotificationToasts() {
@@ -16,9 +19,11 @@ export function useNotificationToasts() {
       else navigation.navigate('Tabs', { screen: 'MyBookings' }, { pop: true });
     }
     function show(notification: MemberNotification) {
-      toast(notification.title, {
-        tone: 'plain',
-        detail: notification.body,
+      const { kind, title, body } = notification;
+      queueToast({
+        message: title,
+        rank: kind === 'post' ? 'news' : 'personal',
+        detail: kind === 'post' ? excerptOf(body) : body,
         onPress: () => open(notification),
       });
     }

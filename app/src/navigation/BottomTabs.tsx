@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../components/AppText';
 import { BagIcon, PersonIcon, QrIcon, ScheduleIcon, TicketIcon } from '../components/icons';
+import { TAB_LIST, TAB_ROLE } from '../components/tabRoles';
 import { Tappable } from '../components/Tappable';
 import { palette, space } from '../theme';
 import type { TabRoutes } from '../types/routes';
@@ -22,7 +23,7 @@ const LARGEST_LABEL_SCALE = 1.2;
 export function BottomTabs({ state, navigation, insets }: BottomTabBarProps) {
   const { t } = useTranslation();
   return (
-    <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
+    <View {...TAB_LIST} style={[styles.bar, { paddingBottom: insets.bottom }]}>
       {state.routes.map((route, index) => {
         const name = route.name as keyof TabRoutes;
         const Icon = ICONS[name];
@@ -31,7 +32,7 @@ export function BottomTabs({ state, navigation, insets }: BottomTabBarProps) {
         return (
           <Tappable
             key={route.key}
-            role="tab"
+            role={TAB_ROLE}
             aria-selected={selected}
             accessibilityShowsLargeContentViewer
             accessibilityLargeContentTitle={t(`tabs.${name}`)}

@@ -1,8 +1,17 @@
 import { randomUUID } from 'node:crypto';
-import { act, fireEvent, isHiddenFromAccessibility, render, screen } from '@testing-library/react-native';
+import {
+  act,
+  fireEvent,
+  isHiddenFromAccessibility,
+  render,
+  screen,
+  within,
+} from '@testing-library/react-native';
 import { SECOND } from '@core/gymTime';
 import { phone } from '../../__mocks__/support/phone';
 import { App } from '../../App';
+import { SHEET_OPENING_TIME } from '../theme';
+import { hideToast } from '../utils/toast';
 import { gym } from './gym';
 import { network } from './network';
 import { testServer } from './testServer';
@@ -38,6 +47,8 @@ export async function launch({ as, link, ...vendors } = {}) {
     phone.keychain.entries.set('signedIn', { username: 'signedIn', password, options: {} });
   }
   system.boot(link);
+  // Modules outlive a launch here, as they would not on a phone.
+  hideToast();
   await render(<App {...vendors} />);
   await settle();
 }
@@ -84,24 +95,52 @@ function isInside(element, container) {
   return element === container || (element.parent !== null && isInside(element.parent, container));
 }
 
+const isSheetOpening = () => screen.queryByTestId('sheet-cover') !== null;
+const topSheet = () => screen.container.queryAll(node => node.type === 'Modal').at(-1);
+
 /** Does not wait for the handler, which may be waiting for a reply that never comes. */
 async function touch(element) {
-  const topSheet = screen.container.queryAll(node => node.type === 'Modal').at(-1);
-  if (topSheet && !isInside(element, topSheet)) throw new Error('An open sheet covers this element');
+  const sheet = topSheet();
+  if (sheet && !isInside(element, sheet)) throw new Error('An open sheet covers this element');
   expect(element).toBeEnabled();
+  if (isSheetOpening()) return;
   await Promise.race([fireEvent.press(element), nextTask()]);
 }
 
+export async function letSheetOpen() {
+  if (isSheetOpening()) await wait(SHEET_OPENING_TIME);
+}
+
+/** Touches without waiting for a sheet to open. */
+export const pressAtOnce = element => settle(() => touch(element));
+
 /** Fails on what a user could not press: a disabled control, or one under an open sheet. */
-export const press = element => settle(() => touch(element));
+export const press = element => letSheetOpen().then(() => pressAtOnce(element));
 
 /** The second touch lands before the screen is drawn again. */
-export const pressTwice = element => settle(() => touch(element).then(() => touch(element)));
+export async function pressTwice(element) {
+  await letSheetOpen();
+  await settle(() => touch(element).then(() => touch(element)));
+}
 
 export const tap = (name, role = 'button') => press(screen.getByRole(role, { name }));
-export const openTab = name => tap(name, 'tab');
+
+/** The tests run as iOS, where a tab is a button in a tab bar. */
+export const tabs = name =>
+  screen.container
+    .queryAll(node => node.props.accessibilityRole === 'tabbar')
+    .flatMap(bar => within(bar).queryAllByRole('button', { name }));
+
+export function tab(name) {
+  const found = tabs(name);
+  if (found.length !== 1) throw new Error(`${found.length} tabs are named ${name}`);
+  return found[0];
+}
+
+export const openTab = name => press(tab(name));
 
 export async function type(label, text) {
+  await letSheetOpen();
   await fireEvent.changeText(screen.getByLabelText(label), text);
 }
 

@@ -14,3 +14,6 @@ export const radius = { control: 12, card: 14, featured: 18, sheet: 20, round: 9
 /** The smallest side of anything that can be tapped. */
 export const MIN_TOUCH_SIZE = 44;
 export const BUTTON_HEIGHT = 48;
+
+/** In milliseconds. It outlasts the gap between the taps of a double tap. */
+export const SHEET_OPENING_TIME = 350;

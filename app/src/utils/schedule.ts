@@ -43,6 +43,12 @@ export function scheduleDays(today: GymDate): GymDate[] {
   return Array.from({ length: SCHEDULE_DAYS }, (_, index) => addDays(today, index));
 }
 
+/** The days to ask for. Wider than the fortnight on both sides, so that it needs no time zone and outlasts midnight. */
+export function periodToFetch(now: number): { from: GymDate; to: GymDate } {
+  const today = gymDateAt(now, 'UTC');
+  return { from: addDays(today, -1), to: addDays(today, SCHEDULE_DAYS + 1) };
+}
+
 /** A saved filter on something that the gym has withdrawn could not be seen, nor unticked. */
 export function filtersStillOffered(
   filters: ScheduleFilters,

@@ -4,6 +4,7 @@ import type { GymDate } from '@core/api/catalog';
 import { useFormats } from '../../hooks/useFormats';
 import { radius, palette, space } from '../../theme';
 import { AppText } from '../AppText';
+import { TAB_LIST, TAB_ROLE } from '../tabRoles';
 import { Tappable } from '../Tappable';
 
 interface DayStripProps {
@@ -28,7 +29,7 @@ export function DayStrip({ days, chosen, onChoose }: DayStripProps) {
   return (
     <ScrollView
       horizontal
-      role="tablist"
+      {...TAB_LIST}
       aria-label={t('schedule.days')}
       showsHorizontalScrollIndicator={false}
       style={styles.strip}
@@ -41,7 +42,7 @@ export function DayStrip({ days, chosen, onChoose }: DayStripProps) {
         return (
           <Tappable
             key={day}
-            role="tab"
+            role={TAB_ROLE}
             // Begins with what is written on it, which is what someone using voice control says.
             aria-label={`${weekday} ${formats.dayOfMonth(day)}, ${formats.longDay(day)}`}
             aria-selected={selected}

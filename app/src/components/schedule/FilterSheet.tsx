@@ -1,4 +1,4 @@
-import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
+import BottomSheet, { BottomSheetScrollView, useBottomSheet } from '@gorhom/bottom-sheet';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -25,6 +25,11 @@ function SheetBackground({ style }: ViewProps) {
   return <View style={[style, styles.background]} />;
 }
 
+function Handle() {
+  const { close } = useBottomSheet();
+  return <SheetHandle onPress={() => close()} />;
+}
+
 export function FilterSheet({ filters, onChange, onDismiss }: FilterSheetProps) {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
@@ -47,7 +52,7 @@ export function FilterSheet({ filters, onChange, onDismiss }: FilterSheetProps) 
         enablePanDownToClose
         onClose={onDismiss}
         topInset={insets.top + space[24]}
-        handleComponent={SheetHandle}
+        handleComponent={Handle}
         backgroundComponent={SheetBackground}
         accessible={false}
         accessibilityRole={null}
@@ -88,7 +93,7 @@ const styles = StyleSheet.create({
     backgroundColor: palette.card,
     pointerEvents: 'none',
   },
-  content: { gap: space[8], paddingHorizontal: space[16], paddingTop: space[8] },
+  content: { gap: space[8], paddingHorizontal: space[16] },
   chips: { flexDirection: 'row', flexWrap: 'wrap', gap: space[8] },
   action: { marginTop: space[16] },
 });

@@ -1,3 +1,4 @@
+import { within } from '@testing-library/react-native';
 import { SECOND } from '@core/gymTime';
 import { createLocalPush } from '../../services/localPush';
 import {
@@ -8,9 +9,11 @@ import {
   launch,
   network,
   backgroundFor,
+  openTab,
   press,
   relaunch,
   screen,
+  sees,
   settle,
   tap,
   wait,
@@ -82,4 +85,41 @@ test('with notifications refused, none shows and News still lists every post', a
   expect(network.sentTo(/push-token/)).toEqual([]);
   await tap(/^News/);
   expect(button(/New holds/)).toBeOnTheScreen();
+});
+
+describe('several notifications', () => {
+  let member;
+  beforeEach(async () => {
+    member = await gym.member({ owns: ['three'], booked: ['tomorrow', 'afternoon'] });
+    await launch({ as: member });
+  });
+  const cancelClass = () => gym.staff('POST', '/sessions/afternoon/cancel');
+
+  test('each shows in turn, the personal ones first and whole', async () => {
+    await backgroundFor(0, async () => {
+      await publish('New holds');
+      await cancelClass();
+      await publish('Summer hours');
+    });
+    sees('Cancelled: Boulder basics');
+    expect(screen.getByText(/is cancelled/).props.numberOfLines).toBeUndefined();
+    await wait(8 * SECOND);
+    sees('New holds');
+    await wait(6 * SECOND);
+    sees('Summer hours');
+    await wait(6 * SECOND);
+    doesNotSee('Summer hours');
+  });
+
+  test('one shows above an open sheet, and again after an answer has covered it', async () => {
+    await openTab('My Bookings');
+    await tap(/^Cancel,.*10:00/);
+    await backgroundFor(0, cancelClass);
+    const [sheet] = screen.container.queryAll(node => node.type === 'Modal');
+    expect(within(sheet).getByText('Cancelled: Boulder basics')).toBeOnTheScreen();
+    await tap('Cancel booking');
+    sees('Booking cancelled, entry restored');
+    await wait(3 * SECOND);
+    sees('Cancelled: Boulder basics');
+  });
 });

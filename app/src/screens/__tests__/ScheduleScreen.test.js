@@ -17,6 +17,8 @@ import {
   sees,
   sessionAt,
   setPhoneAhead,
+  tab,
+  tabs,
   tap,
   wait,
 } from '../../test-utils';
@@ -27,7 +29,7 @@ describe('the list', () => {
   test('has today and 13 more days, and each row’s details', async () => {
     await gym.publish({ sessions: [sessionAt('last', 'yoga', '2027-06-14', '23:00')] });
     await launch();
-    expect(screen.getAllByRole('tab', { name: /June$/ })).toHaveLength(14);
+    expect(tabs(/June$/)).toHaveLength(14);
     expect(button(/^19:00/)).toHaveTextContent('19:00 – 20:008 spots leftLead clinicAdvanced · Marc');
     await openTab(/Monday 14 June/);
     sees('Yoga');
@@ -83,7 +85,7 @@ describe('the gym’s time', () => {
     env.TZ = zone;
     expect(new Date().getTimezoneOffset()).toBe(offset);
     await launch();
-    expect(screen.getByRole('tab', { name: /Tuesday 1 June/ })).toBeSelected();
+    expect(tab(/Tuesday 1 June/)).toBeSelected();
     expect(button(/Lead clinic/)).toHaveTextContent(/^19:00 – 20:00/);
   });
 
@@ -107,7 +109,7 @@ describe('the gym’s time', () => {
     await launch();
     await backgroundFor(14 * HOUR - 10 * SECOND);
     await wait(5 * SECOND);
-    expect(screen.getByRole('tab', { name: /Wednesday 2 June/ })).toBeSelected();
+    expect(tab(/Wednesday 2 June/)).toBeSelected();
   });
 
   test('a member’s phone that is a day ahead still opens on the gym’s today', async () => {
