@@ -14,10 +14,10 @@ import {
   phone,
   backgroundFor,
   relaunch,
-  screen,
   sees,
   settle,
   system,
+  tab,
   tap,
   wait,
 } from '../../test-utils';
@@ -42,14 +42,14 @@ async function expectBackAtSession() {
   sees('Book with');
   await tap('Not now');
   await tap('Back');
-  expect(screen.getByRole('tab', { name: 'Schedule' })).toBeSelected();
+  expect(tab('Schedule')).toBeSelected();
 }
 
 test('a visitor who taps Book signs in and is back at that session', async () => {
   await beginFromSession();
   await finishSignIn(member);
   await expectBackAtSession();
-  expect(screen.getByRole('tab', { name: /Wednesday 2 June/ })).toBeSelected();
+  expect(tab(/Wednesday 2 June/)).toBeSelected();
   expect([...phone.keychain.entries.keys()].sort()).toEqual(['entryKey', 'signedIn']);
 });
 
