@@ -27,7 +27,7 @@ const DAY_FIRST = /^(\d{1,2})[-/. ]+(\d{1,2})[-/. ]+(\d{4})$/;
 const DIGITS_ONLY = /^(\d{2})(\d{2})(\d{4})$/;
 
 /** Reads `1990-12-31`, `31/12/1990` with any usual separator, or `31121990`. A short year is ambiguous. */
-function readTypedDate(typed: string): GymDate | null {
+export function readTypedDate(typed: string): GymDate | null {
   const text = typed.trim();
   const dayFirst = (DAY_FIRST.exec(text) ?? DIGITS_ONLY.exec(text))?.slice(1).reverse();
   const [year, month, day] = YEAR_FIRST.exec(text)?.slice(1) ?? dayFirst ?? [];

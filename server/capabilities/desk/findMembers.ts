@@ -2,8 +2,8 @@ import { sql } from 'kysely';
 import { MEMBERS_LISTED, type DeskMember } from '../../../core/api/desk.ts';
 import { toInstant } from '../../../core/gymTime.ts';
 import { isMinor } from '../../../core/profileRules.ts';
+import { foldForSearch } from '../../../core/searchText.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
-import { foldForSearch } from '../../platform/util/searchText.ts';
 import { isBarred, type Member } from '../members/members.ts';
 
 const WORDS_SEARCHED = 8;

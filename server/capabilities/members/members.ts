@@ -1,5 +1,6 @@
 import type { Locale, User } from '../../../core/api/member.ts';
 import { toInstant } from '../../../core/gymTime.ts';
+import { foldForSearch } from '../../../core/searchText.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
@@ -7,7 +8,7 @@ import type { Gym } from '../../platform/gym/gym.ts';
 import { emailHash } from '../../platform/mail/email.ts';
 import { newId, newUserId } from '../../platform/util/ids.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
-import { foldForSearch, searchTextOf } from '../../platform/util/searchText.ts';
+import { searchTextOf } from '../../platform/util/searchText.ts';
 import { issueSecret } from './secrets.ts';
 
 export type Member = Row<'members'>;
