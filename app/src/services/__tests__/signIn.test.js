@@ -94,7 +94,7 @@ test('the link that launched the app is read once, not again after signing out',
   await member.call('POST', '/auth/sign-out', { everywhere: true });
   await backgroundFor();
   await tap('Not now');
-  expect(screen.getByRole('tab', { name: 'Schedule' })).toBeSelected();
+  expect(tab('Schedule')).toBeSelected();
   expect(Linking.getInitialURL).not.toHaveBeenCalled();
 });
 
