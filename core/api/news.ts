@@ -17,6 +17,7 @@ export const NOTIFICATION_KINDS = [
   'post',
   'session_cancelled',
   'session_moved',
+  'order_paid',
   'order_refunded',
   'payment_failed',
 ] as const;
