@@ -14,9 +14,9 @@ import {
   phone,
   backgroundFor,
   relaunch,
-  screen,
   sees,
   settle,
+  tab,
   tap,
   wait,
 } from '../../test-utils';
@@ -194,7 +194,7 @@ describe('the request', () => {
     await confirmDeletion();
     await tap('Try again');
     sees(FAILED);
-    expect(screen.getByRole('tab', { name: 'Access' })).toBeOnTheScreen();
+    expect(tab('Access')).toBeOnTheScreen();
   });
 
   test('with a token revoked meanwhile, wipes and says neither deleted nor failed', async () => {

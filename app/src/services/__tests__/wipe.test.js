@@ -21,6 +21,7 @@ import {
   shownCode,
   signOut,
   system,
+  tab,
   tap,
   type,
   wait,
@@ -48,7 +49,7 @@ test('sign-out leaves nothing but the calendar event, whose booking stands', asy
   await signOut();
   expectWiped(markers);
   expect(phone.calendar.events.size).toBe(1);
-  expect(screen.getByRole('tab', { name: 'Schedule' })).toBeSelected();
+  expect(tab('Schedule')).toBeSelected();
   sees('Filters (1)');
 });
 
