@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import type { Gym } from '../platform/gym/gym.ts';
+import { requireWritable } from '../platform/gym/writeCheck.ts';
 import type { Api } from '../platform/http/api.ts';
 
 export function healthRoute(api: Api, gym: Gym): void {
@@ -8,12 +9,13 @@ export function healthRoute(api: Api, gym: Gym): void {
     {
       config: { access: 'public' },
       schema: {
-        summary: 'Whether the server and its database answer',
+        summary: 'Whether the server and its database answer, and can store data',
         response: { 200: z.object({ status: z.literal('ok') }) },
       },
     },
     async () => {
       await gym.store.db.selectFrom('server_keys').select('fingerprint').execute();
+      await requireWritable(gym);
       return { status: 'ok' as const };
     },
   );

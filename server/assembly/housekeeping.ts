@@ -1,23 +1,38 @@
+import { sql } from 'kysely';
 import { DAY } from '../../core/gymTime.ts';
 import { TOKEN_LIFETIME } from '../capabilities/members/tokens.ts';
 import { NOTIFICATION_LIFETIME } from '../capabilities/notifications/notifications.ts';
-import { nightlyJob } from '../platform/jobs/job.ts';
+import { inBatches } from '../platform/db/inBatches.ts';
+import type { Row, Tables } from '../platform/db/tables.ts';
+import { irreversible, nightlyJob } from '../platform/jobs/job.ts';
 
 const IDEMPOTENCY_LIFETIME = 30 * DAY;
 
+type Lapsing = {
+  [Table in keyof Tables]: { table: Table; key: (keyof Row<Table>)[]; time: keyof Row<Table>; after: number };
+}[keyof Tables];
+
+/** A row lapses `after` so long from its `time`. */
+const LAPSING: Lapsing[] = [
+  { table: 'address_proofs', key: ['flowId'], time: 'expiresAt', after: 0 },
+  { table: 'authorization_codes', key: ['hash'], time: 'expiresAt', after: 0 },
+  { table: 'limits', key: ['subject', 'name'], time: 'lapsesAt', after: 0 },
+  { table: 'tokens', key: ['hash'], time: 'lastUsedAt', after: TOKEN_LIFETIME },
+  { table: 'deletion_receipts', key: ['hash'], time: 'createdAt', after: TOKEN_LIFETIME },
+  { table: 'idempotency_keys', key: ['hash'], time: 'createdAt', after: IDEMPOTENCY_LIFETIME },
+  { table: 'notifications', key: ['id', 'memberId'], time: 'id', after: NOTIFICATION_LIFETIME },
+];
+
 /** Drops short-lived rows once they have lapsed. */
-export const housekeepingJob = nightlyJob('housekeeping', gym =>
-  gym.store.writeExclusive(async tx => {
-    const now = gym.now();
-    const lapsed = [
-      tx.deleteFrom('address_proofs').where('expiresAt', '<=', now),
-      tx.deleteFrom('authorization_codes').where('expiresAt', '<=', now),
-      tx.deleteFrom('limits').where('lapsesAt', '<=', now),
-      tx.deleteFrom('tokens').where('lastUsedAt', '<=', now - TOKEN_LIFETIME),
-      tx.deleteFrom('deletion_receipts').where('createdAt', '<=', now - TOKEN_LIFETIME),
-      tx.deleteFrom('idempotency_keys').where('createdAt', '<=', now - IDEMPOTENCY_LIFETIME),
-      tx.deleteFrom('notifications').where('id', '<=', now - NOTIFICATION_LIFETIME),
-    ];
-    for (const rows of lapsed) await rows.execute();
+export const housekeepingJob = irreversible(
+  nightlyJob('housekeeping', async gym => {
+    for (const { table, key, time, after } of LAPSING) {
+      const [rows, columns] = [sql.table(table), sql.join(key.map(column => sql.ref(column)))];
+      const lapsed = sql`select ${columns} from ${rows} where ${sql.ref(time)} <= ${gym.now() - after}`;
+      await inBatches(gym.store, async (tx, limit) => {
+        const drop = sql`delete from ${rows} where (${columns}) in (${lapsed} limit ${limit}) returning 1`;
+        return (await drop.execute(tx)).rows;
+      });
+    }
   }),
 );

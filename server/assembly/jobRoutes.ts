@@ -9,14 +9,14 @@ export function jobRoutes(api: Api, runner: JobRunner): void {
     {
       config: { access: 'staff' },
       schema: {
-        summary: 'Run whatever is due, nightly work and the outbox included',
-        response: { 200: z.object({ ran: z.array(z.string()) }) },
+        summary: 'Run whatever is due, without waiting for a quiet door or a settled clock',
+        response: { 200: z.object({ ran: z.array(z.string()), postponed: z.array(z.string()) }) },
       },
     },
     async () => {
-      const { ran, failed } = await runner.runDue();
+      const { ran, postponed, failed } = await runner.runDue();
       if (failed.length > 0) throw new Refusal('server_error', `These jobs failed: ${failed.join(', ')}.`);
-      return { ran };
+      return { ran, postponed };
     },
   );
 }

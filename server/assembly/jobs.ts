@@ -1,26 +1,34 @@
 import { backupExpiryJob, backupJob } from '../capabilities/backup/backups.ts';
-import { journalTrimJob } from '../capabilities/backup/journalFile.ts';
-import { journalJob } from '../capabilities/backup/journalJob.ts';
+import { journalCheckJob, journalJob } from '../capabilities/backup/journalJob.ts';
+import { journalTrimJob } from '../capabilities/backup/journalTrim.ts';
 import { noShowJob } from '../capabilities/bookings/noShows.ts';
 import { compactionJob } from '../capabilities/deletion/compaction.ts';
 import { erasureJob } from '../capabilities/deletion/erasure.ts';
+import { misdatedRequestsJob } from '../capabilities/deletion/misdatedRequests.ts';
 import { expiryJob } from '../capabilities/entitlements/expiry.ts';
 import { renewalJob } from '../capabilities/shop/renewal.ts';
-import type { Job } from '../platform/jobs/job.ts';
+import { irreversible, type Job } from '../platform/jobs/job.ts';
+import { mailExpiryJob } from '../platform/mail/mailExpiry.ts';
 import { mailJob } from '../platform/mail/outbox.ts';
 import { housekeepingJob } from './housekeeping.ts';
 
-/** In order: the erasure mail follows erasure, compaction follows that mail, and the backup comes last. */
+/**
+ * In order. Old backups go first, which makes room on a full disk. The erasure mail follows erasure, one
+ * compaction then covers both, and the backup comes last.
+ */
 export const JOBS: Job[] = [
+  backupExpiryJob,
   journalJob,
+  journalCheckJob,
   noShowJob,
-  renewalJob,
+  irreversible(renewalJob),
   expiryJob,
-  erasureJob,
+  misdatedRequestsJob,
+  irreversible(erasureJob),
   housekeepingJob,
+  mailExpiryJob,
   mailJob,
   compactionJob,
   journalTrimJob,
-  backupExpiryJob,
   backupJob,
 ];

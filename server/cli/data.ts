@@ -1,13 +1,16 @@
 import { adoptServerKey } from '../capabilities/backup/adoptServerKey.ts';
-import { expireBackups, makeBackup } from '../capabilities/backup/backups.ts';
-import { replayJournal, type ReplayReport } from '../capabilities/backup/replayJournal.ts';
-import { requireJournal, restoreBackup } from '../capabilities/backup/restore.ts';
+import { expireBackups } from '../capabilities/backup/backupFiles.ts';
+import { makeBackup } from '../capabilities/backup/backups.ts';
+import { requireJournal } from '../capabilities/backup/journalCheck.ts';
+import { replayJournal } from '../capabilities/backup/replayJournal.ts';
+import { restoreBackup } from '../capabilities/backup/restore.ts';
 import { migrate } from '../platform/db/migrate.ts';
 import { openStore } from '../platform/db/openStore.ts';
+import { clockJumpedFrom } from '../platform/gym/clockWatch.ts';
 import { readConfig, SetupError, type Config } from '../platform/settings/config.ts';
 import { serverKeyPath } from '../platform/vault/serverKey.ts';
 import { withDataLock } from './dataLock.ts';
-import { counted, formatTable } from './output.ts';
+import { printReplayReport, printUndone } from './restoreReport.ts';
 import { requireGym, withGym } from './withGym.ts';
 
 function embeddedConfig(): Config {
@@ -23,25 +26,11 @@ function embeddedConfig(): Config {
 export function backup(): Promise<void> {
   const config = embeddedConfig();
   return withGym(async gym => {
-    await gym.journal.flush();
-    await expireBackups(config, gym.now());
-    console.log(await makeBackup(config, gym.now()));
+    // After a jump of the clock, the server deletes them once it trusts the time.
+    if ((await clockJumpedFrom(gym.store.db, gym.now())) === undefined)
+      await expireBackups(config, gym.now());
+    console.log(await makeBackup(gym));
   });
-}
-
-function printReplayReport({ frozen, erased, lostInvoices, stoppedRenewals }: ReplayReport): void {
-  console.log(`Deletions applied again: ${counted(erased, 'member')} erased, ${frozen} awaiting erasure.`);
-  for (const { year, first, last } of lostInvoices) {
-    console.log(
-      `Invoices ${first} to ${last} of ${year} came after this backup. Their numbers will not be used again.`,
-    );
-  }
-  if (stoppedRenewals.length > 0) {
-    console.log(
-      'These renewals may have been charged since the backup, so they are now off. Check each one:',
-    );
-    console.log(formatTable(stoppedRenewals).join('\n'));
-  }
 }
 
 export function restore(
@@ -50,8 +39,10 @@ export function restore(
 ): Promise<void> {
   const config = embeddedConfig();
   return withDataLock(config, 'exclusive', async () => {
-    const { replayed, replaced } = await restoreBackup(config, file, options);
+    const { replayed, undone, replaced } = await restoreBackup(config, file, options);
     printReplayReport(replayed);
+    if (undone) printUndone(config, undone);
+    else console.log('No earlier database could be read, so later sales and cancellations are not listed.');
     if (replaced) console.log(`The database that was replaced is kept as ${replaced}`);
     console.log(`Restored ${file}`);
   });
@@ -61,8 +52,10 @@ export function finishRestore({ withoutJournal = false }): Promise<void> {
   const config = readConfig(process.env);
   if (!config.databaseUrl)
     throw new SetupError('This is for PostgreSQL: "climbing-gym restore" needs no finishing.');
-  if (!withoutJournal) requireJournal(config);
-  return withGym(async gym => printReplayReport(await replayJournal(gym)), { lock: 'exclusive' });
+  return withGym(
+    async gym => printReplayReport(await replayJournal(gym, await requireJournal(gym, { withoutJournal }))),
+    { lock: 'exclusive' },
+  );
 }
 
 export function replaceServerKey(): Promise<void> {

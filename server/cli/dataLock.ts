@@ -1,6 +1,7 @@
 import { mkdirSync, statSync } from 'node:fs';
 import { join } from 'node:path';
 import Database from 'better-sqlite3';
+import { sweepRestore } from '../capabilities/backup/leftovers.ts';
 import { SetupError, type Config } from '../platform/settings/config.ts';
 
 /** Files that root made in the server's folder would be closed to the server. */
@@ -22,11 +23,8 @@ export type LockMode = keyof typeof BUSY;
  * Runs `work` while holding the data folder, beside other commands or alone. Node has no file locks, so
  * this takes SQLite's on an empty file; the system releases it however the process ends.
  */
-export async function withDataLock<T>(
-  { dataDir }: Config,
-  how: LockMode,
-  work: () => Promise<T>,
-): Promise<T> {
+export async function withDataLock<T>(config: Config, how: LockMode, work: () => Promise<T>): Promise<T> {
+  const { dataDir } = config;
   mkdirSync(dataDir, { recursive: true, mode: 0o700 });
   refuseRootInAnothersFolder(dataDir);
   const lock = new Database(join(dataDir, 'gym.lock'), { timeout: 0 });
@@ -36,6 +34,7 @@ export async function withDataLock<T>(
     } catch (error) {
       throw (error as { code?: string }).code === 'SQLITE_BUSY' ? new SetupError(BUSY[how]) : error;
     }
+    sweepRestore(config);
     return await work();
   } finally {
     lock.close();

@@ -1,9 +1,12 @@
 import { getSystemErrorMessage } from 'node:util';
 import { SetupError } from '../platform/settings/config.ts';
+import { outageBehind } from '../platform/util/outage.ts';
 import { Refusal } from '../platform/util/refusal.ts';
 
 function causeOf(error: unknown): string {
   if (error instanceof SetupError || error instanceof Refusal) return error.message;
+  const outage = outageBehind(error);
+  if (outage) return `The command failed: ${outage}.`;
   const { code, errno, path, message } = error as NodeJS.ErrnoException;
   if (errno !== undefined && path !== undefined)
     return `Cannot use ${path}: ${getSystemErrorMessage(errno)}.`;

@@ -1,58 +1,26 @@
+import { sql } from 'kysely';
+import { requireCompaction } from '../../platform/db/compactionDebt.ts';
 import { readCounter, setCounter } from '../../platform/db/counters.ts';
 import { inChunks } from '../../platform/db/inChunks.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { JournalEntry } from '../../platform/journal/journal.ts';
-import { sha256 } from '../../platform/util/ids.ts';
+import { numberOf, readJournal } from '../../platform/journal/journalLines.ts';
+import { Postponed } from '../../platform/util/postponed.ts';
+import { compactionJob } from '../deletion/compaction.ts';
 import { eraseMember } from '../deletion/erasure.ts';
-import { freezeAccount, unfreezeAccount } from '../deletion/request.ts';
-import { updateMember, type Member } from '../members/members.ts';
-import { issueSecret } from '../members/secrets.ts';
-import { revokeAllTokens } from '../members/tokens.ts';
 import { invoiceCounter } from '../shop/invoices.ts';
-import { readJournal } from './journalFile.ts';
-
-type MemberEntry = Extract<JournalEntry, { member: string }>;
+import { appliedUpTo, markApplied, type CheckedJournal } from './journalCheck.ts';
+import { latestOfEach } from './journalTrim.ts';
+import { replayMemberEvents } from './replayMemberEvents.ts';
 
 export interface ReplayReport {
   frozen: number;
   erased: number;
+  /** When the first of those members asked for deletion. */
+  oldestRequest: number | null;
   lostInvoices: { year: number; first: number; last: number }[];
   stoppedRenewals: { email: string; product: string; ended: string }[];
-}
-
-async function replayEvent(gym: Gym, tx: Db, member: Member, { kind, at }: MemberEntry): Promise<void> {
-  if (kind === 'deletion_requested') await freezeAccount({ ...gym, now: () => at }, tx, member, at);
-  if (kind === 'deletion_withdrawn') await unfreezeAccount(gym, tx, member.id);
-  // The new password is not in the backup; the member signs in with a code by e-mail.
-  if (kind === 'password_changed') await updateMember(tx, member.id, { passwordHash: null });
-  if (kind === 'access_reset') {
-    await revokeAllTokens(gym, tx, member);
-    await issueSecret(gym, tx, member.id);
-  }
-}
-
-/**
- * Each of a member's events replaces their secret or freezes them, no earlier than its `at`. So the time of
- * that in the backup tells which events it already holds, and those are not repeated.
- */
-async function replayMemberEvents(gym: Gym, tx: Db, journal: JournalEntry[]): Promise<void> {
-  const byMember = Map.groupBy(
-    journal.filter(entry => 'member' in entry),
-    entry => entry.member,
-  );
-  const members = await tx
-    .selectFrom('members')
-    .leftJoin('access_secrets', 'access_secrets.memberId', 'members.id')
-    .selectAll('members')
-    .select('issuedAt')
-    .execute();
-  for (const { issuedAt, ...member } of members) {
-    const knownUntil = issuedAt ?? member.deletionRequestedAt ?? 0;
-    for (const entry of byMember.get(sha256(member.id)) ?? []) {
-      if (entry.at > knownUntil) await replayEvent(gym, tx, member, entry);
-    }
-  }
 }
 
 async function replayRevocations(tx: Db, journal: JournalEntry[]): Promise<void> {
@@ -72,8 +40,18 @@ async function skipUsedInvoiceNumbers(
   tx: Db,
   journal: JournalEntry[],
 ): Promise<ReplayReport['lostInvoices']> {
+  // The invoices kept from the replaced database count too, in case the journal is lost.
+  const kept = await tx
+    .selectFrom('invoices')
+    .select(eb => eb.fn.max('number').as('last'))
+    .groupBy(sql`substr(number, 1, 4)`)
+    .execute();
+  const used = [
+    ...journal.filter(entry => entry.kind === 'invoice_numbered'),
+    ...kept.map(({ last }) => ({ year: Number(last.slice(0, 4)), number: Number(last.slice(5)) })),
+  ];
   const lost = [];
-  for (const { year, number } of journal.filter(entry => entry.kind === 'invoice_numbered')) {
+  for (const { year, number } of used.sort((a, b) => b.number - a.number)) {
     const known = await readCounter(tx, invoiceCounter(year));
     if (known >= number) continue;
     await setCounter(tx, invoiceCounter(year), number);
@@ -105,27 +83,41 @@ async function stopDueRenewals(gym: Gym, tx: Db): Promise<ReplayReport['stoppedR
   return due.map(({ email, name, endsAt }) => ({ email: email ?? '', product: name, ended: endsAt }));
 }
 
-/** Applies to a restored database what must not be undone. Twice is harmless. */
-export async function replayJournal(gym: Gym): Promise<ReplayReport> {
+/** Applies to a restored database what must not be undone, in the order of events. Twice is harmless. */
+export async function replayJournal(gym: Gym, checked: CheckedJournal): Promise<ReplayReport> {
   await gym.journal.flush();
-  const journal = readJournal(gym.config);
+  const journal = latestOfEach(readJournal(gym.config));
   const replayed = await gym.store.writeExclusive(async tx => {
     // This mail has been sent since, and these codes used.
     for (const table of ['outbox', 'address_proofs', 'authorization_codes', 'job_claims'] as const) {
       await tx.deleteFrom(table).execute();
     }
     await replayRevocations(tx, journal);
-    await replayMemberEvents(gym, tx, journal);
+    const applied = await appliedUpTo(tx);
+    await replayMemberEvents(
+      gym,
+      tx,
+      journal.filter(entry => applied === 0 || numberOf(entry) > applied),
+    );
+    await markApplied(gym, tx, checked);
     const leaving = await tx.selectFrom('members').selectAll().where('eraseAt', 'is not', null).execute();
     const overdue = leaving.filter(({ eraseAt }) => Number(eraseAt) <= gym.now());
     for (const member of overdue) await eraseMember(gym, tx, member);
+    // The dropped mail can name someone who has been erased.
+    if (gym.store.engine === 'postgres') await requireCompaction(tx, gym.now());
+    const requests = leaving.map(member => Number(member.deletionRequestedAt));
     return {
       frozen: leaving.length - overdue.length,
       erased: overdue.length,
+      oldestRequest: requests.length > 0 ? Math.min(...requests) : null,
       lostInvoices: await skipUsedInvoiceNumbers(tx, journal),
       stoppedRenewals: await stopDueRenewals(gym, tx),
     };
   });
-  await gym.store.compact();
+  await gym.journal.flush();
+  // If a reader is in the way, the server does it later.
+  await compactionJob.run(gym, new AbortController().signal, true).catch((error: unknown) => {
+    if (!(error instanceof Postponed)) throw error;
+  });
   return replayed;
 }

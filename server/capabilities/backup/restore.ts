@@ -1,29 +1,21 @@
-import { accessSync, constants, copyFileSync, existsSync, rmSync } from 'node:fs';
-import { join } from 'node:path';
+import { accessSync, constants, rmSync } from 'node:fs';
 import Database from 'better-sqlite3';
 import { inChunks } from '../../platform/db/inChunks.ts';
 import { migrate } from '../../platform/db/migrate.ts';
 import { sqlitePath } from '../../platform/db/openStore.ts';
 import { openSqlite } from '../../platform/db/sqlite.ts';
-import type { Row } from '../../platform/db/tables.ts';
 import { openGym } from '../../platform/gym/gym.ts';
-import { journalPath, openJournal } from '../../platform/journal/journal.ts';
 import { SetupError, type Config } from '../../platform/settings/config.ts';
 import { moveIntoPlace } from '../../platform/util/moveIntoPlace.ts';
-import { erasureJob } from '../deletion/erasure.ts';
 import { adoptServerKey } from './adoptServerKey.ts';
-import { newBackupPath } from './backups.ts';
+import { requireJournal } from './journalCheck.ts';
+import { keepInvoices, listUndone, type Undone } from './laterRecords.ts';
+import { restoringPath, sweepRestore } from './leftovers.ts';
+import { archiveReplaced, flushReplaced, readReplaced, takeUnsentMail } from './replacedDatabase.ts';
 import { replayJournal, type ReplayReport } from './replayJournal.ts';
-import snapshot, { removeDatabase } from './snapshot.ts';
+import snapshot from './snapshot.ts';
 
 const { SqliteError } = Database;
-
-export function requireJournal(config: Config): void {
-  if (existsSync(journalPath(config))) return;
-  throw new SetupError(
-    `${journalPath(config)} is missing, so deletions and revocations would be undone: put back its latest copy, or give --without-journal.`,
-  );
-}
 
 function checkBackup(file: string): void {
   accessSync(file, constants.R_OK);
@@ -43,67 +35,36 @@ function checkBackup(file: string): void {
   }
 }
 
-/** Finishes what the database owes before it is replaced, and gives its unsent mail. */
-async function flushOldDatabase(config: Config): Promise<Row<'outbox'>[]> {
-  const store = openSqlite(sqlitePath(config));
-  try {
-    // First and by itself: it needs neither the server key nor this release's format.
-    await openJournal(config, store, Date.now, console.error).flush();
-    const gym = await openGym(config, { store });
-    await erasureJob.run(gym, new AbortController().signal);
-    return await store.db.selectFrom('outbox').selectAll().execute();
-  } finally {
-    await store.close();
-  }
-}
-
-/** Keeps the current database among the backups: as one of them if it opens, and otherwise byte for byte. */
-async function archiveCurrent(config: Config): Promise<{ path: string; unsent: Row<'outbox'>[] }> {
-  const current = sqlitePath(config);
-  const path = await newBackupPath(config, Date.now());
-  try {
-    const unsent = await flushOldDatabase(config);
-    snapshot({ from: current, to: `${path}.part` });
-    moveIntoPlace(`${path}.part`, path);
-    return { path, unsent };
-  } catch (error) {
-    if (!(error instanceof SqliteError || error instanceof SetupError)) throw error;
-    for (const suffix of ['', '-wal']) {
-      if (existsSync(`${current}${suffix}`)) copyFileSync(`${current}${suffix}`, `${path}.unopened${suffix}`);
-    }
-    return { path: `${path}.unopened`, unsent: [] };
-  }
-}
-
 /** Prepares the backup aside and swaps it in last, so a failure changes nothing. Needs the data folder alone. */
 export async function restoreBackup(
   config: Config,
   file: string,
   { withoutJournal = false, newServerKey = false },
-): Promise<{ replayed: ReplayReport; replaced?: string }> {
+): Promise<{ replayed: ReplayReport; undone?: Undone; replaced?: string }> {
   checkBackup(file);
-  const current = sqlitePath(config);
-  const aside = join(config.dataDir, 'restoring.sqlite');
-  removeDatabase(aside);
+  const [current, aside] = [sqlitePath(config), restoringPath(config)];
   snapshot({ from: file, to: aside });
   const store = openSqlite(aside);
   try {
     await migrate(store);
     if (newServerKey) await adoptServerKey(config, store);
     const gym = await openGym(config, { store });
-    if (!withoutJournal) requireJournal(config);
-    const kept = existsSync(current) ? await archiveCurrent(config) : undefined;
-    const replayed = await replayJournal(gym);
-    await store.write(tx =>
-      inChunks(kept?.unsent ?? [], mails => tx.insertInto('outbox').values(mails).execute()),
-    );
+    const journal = await requireJournal(gym, { withoutJournal, lastKnown: await flushReplaced(config) });
+    const unsent = await takeUnsentMail(config);
+    const later = await readReplaced(config, store.db);
+    // Before the replay, whose erasures unlink these invoices too.
+    if (later) await store.write(tx => keepInvoices(tx, later.invoices));
+    const replayed = await replayJournal(gym, journal);
+    await store.write(tx => inChunks(unsent, mails => tx.insertInto('outbox').values(mails).execute()));
+    const undone = later && (await listUndone(store.db, later));
     await store.close();
 
+    const replaced = await archiveReplaced(config, replayed.oldestRequest);
     for (const suffix of ['-wal', '-shm']) rmSync(`${current}${suffix}`, { force: true });
     moveIntoPlace(aside, current);
-    return { replayed, replaced: kept?.path };
+    return { replayed, undone, replaced };
   } finally {
     await store.close();
-    removeDatabase(aside);
+    sweepRestore(config);
   }
 }

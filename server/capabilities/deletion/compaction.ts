@@ -1,33 +1,48 @@
-import { nextCount, readCounter } from '../../platform/db/counters.ts';
-import type { Db } from '../../platform/db/store.ts';
+import { DAY, MINUTE } from '../../../core/gymTime.ts';
+import { readCompactionDebt, settleCompactionDebt } from '../../platform/db/compactionDebt.ts';
+import { requireRoom } from '../../platform/gym/disk.ts';
+import type { Gym } from '../../platform/gym/gym.ts';
 import type { Job } from '../../platform/jobs/job.ts';
+import { GONE_WITHIN } from '../../platform/util/retention.ts';
 
-/** Counts the erasures whose bytes are still in the files. */
-const UNCOMPACTED = 'uncompacted erasures';
+const QUIET_AFTER = 10 * MINUTE;
+const DEADLINE_IS_NEAR = 7 * DAY;
+/** SQLite makes a working copy, and then writes it to its log. */
+export const COPIES_FOR_COMPACTION = 2;
 
-/** Notes that this transaction deleted personal data, whose bytes must leave the files too. */
-export async function requireCompaction(tx: Db): Promise<void> {
-  await nextCount(tx, UNCOMPACTED);
+/** Whether erased rows are in the files and can wait no longer for a quiet moment. */
+export async function isCompactionPressing(gym: Gym): Promise<boolean> {
+  const debt = await readCompactionDebt(gym.store.db);
+  if (!debt) return false;
+  const timeLeft = debt.deadline - gym.now();
+  // No deadline is that far off, unless the clock was wrong.
+  return timeLeft <= DEADLINE_IS_NEAR || timeLeft > GONE_WITHIN;
 }
 
-/** Deleted rows stay in the files until they are rewritten. That waits for the erasure mail to leave. */
+async function isDoorInUse(gym: Gym): Promise<boolean> {
+  const scan = await gym.store.db
+    .selectFrom('entries')
+    .select('id')
+    .where('at', '>', gym.now() - QUIET_AFTER)
+    .where('at', '<', gym.now() + QUIET_AFTER)
+    .limit(1)
+    .executeTakeFirst();
+  return scan !== undefined;
+}
+
+/** Deleted rows stay in the files until they are rewritten, and nothing else can be written meanwhile. */
 export const compactionJob: Job = {
   name: 'compaction',
-  async isDue({ store: { db } }) {
-    if ((await readCounter(db, UNCOMPACTED)) === 0) return false;
-    return (
-      (await db.selectFrom('outbox').select('id').where('farewell', '=', 1).limit(1).execute()).length === 0
-    );
-  },
-  async run({ store }) {
-    const covered = await readCounter(store.db, UNCOMPACTED);
-    await store.compact();
-    await store.write(tx =>
-      tx
-        .updateTable('counters')
-        .set(eb => ({ value: eb('value', '-', covered) }))
-        .where('name', '=', UNCOMPACTED)
-        .execute(),
-    );
+  // On SQLite any write makes it give way, even the mail job's or the renewal of its own lease.
+  runsAlone: true,
+  needsLease: gym => gym.store.engine === 'postgres',
+  isDue: async gym => (await readCompactionDebt(gym.store.db)) !== undefined,
+  mayWait: async gym => !(await isCompactionPressing(gym)) && isDoorInUse(gym),
+  async run(gym, signal, atOnce) {
+    const debt = await readCompactionDebt(gym.store.db);
+    if (!debt) return;
+    requireRoom(gym.disk, COPIES_FOR_COMPACTION);
+    await gym.store.compact({ givesWay: !atOnce && !(await isCompactionPressing(gym)), signal });
+    await gym.store.write(tx => settleCompactionDebt(tx, debt));
   },
 };

@@ -1,4 +1,4 @@
-import { DAY, HOUR } from '../../../core/gymTime.ts';
+import { DAY } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
@@ -9,10 +9,10 @@ import { Refusal } from '../../platform/util/refusal.ts';
 import { addressKeyOf, findMember, takeMemberLock, type Member } from './members.ts';
 import { issueSecret } from './secrets.ts';
 
-/** From the last use. */
+/** From the last use that was written down. */
 export const TOKEN_LIFETIME = 180 * DAY;
-/** A use is written down at most this often, so that reads stay reads. */
-const USE_PRECISION = HOUR;
+/** A use is written down at most this often, so that an app that only reads causes no writes. */
+const USE_PRECISION = 7 * DAY;
 
 export const signInNeeded = (): Refusal => new Refusal('unauthorized', 'Sign in to continue.');
 
@@ -34,11 +34,18 @@ export async function findCaller(gym: Gym, token: string): Promise<Caller | unde
   const hash = sha256(token);
   const now = gym.now();
   const [row] = await selectToken(gym.store.db, { hash });
-  if (!row || now - row.lastUsedAt >= TOKEN_LIFETIME) return undefined;
-  if (now - row.lastUsedAt >= USE_PRECISION) {
-    await gym.store.write(tx =>
-      tx.updateTable('tokens').set({ lastUsedAt: now }).where('hash', '=', hash).execute(),
-    );
+  if (!row) return undefined;
+  if (now - row.lastUsedAt >= TOKEN_LIFETIME) {
+    // A phone that is told 401 signs out, which correcting the clock would not undo.
+    if (gym.clock.isInDoubt())
+      throw new Refusal('unavailable', "The server's clock may be wrong. Try later.");
+    return undefined;
+  }
+  if (Math.abs(now - row.lastUsedAt) >= USE_PRECISION && !gym.clock.isInDoubt()) {
+    // On a full disk the member is still answered, and a later use is written down.
+    await gym.store
+      .write(tx => tx.updateTable('tokens').set({ lastUsedAt: now }).where('hash', '=', hash).execute())
+      .catch(() => undefined);
   }
   return { memberId: row.memberId, tokenHash: hash, pushToken: row.pushToken };
 }

@@ -15,6 +15,7 @@ import { waitFor } from '../../testing/waitFor.ts';
 const publicSettings = async t => ({
   PUBLIC_URL: 'https://gym.example.org',
   SMTP_URL: (await startMailServer(t)).url,
+  MAIL_DIR: '',
   SELLER_NAME: 'Exemple SAS',
   SELLER_ADDRESS: '1 rue Exemple, 75001 Paris',
   SELLER_SIREN: '000 000 000',
@@ -29,6 +30,7 @@ test('an unsafe public server refuses to start, and names the setting', async t 
     { SMTP_URL: '' },
     { SELLER_SIREN: '' },
     { PAYMENTS: 'test' },
+    { MAIL_DIR: 'mail' },
     { GYM_TIME_ZONE: 'Paris' },
   ];
   for (const change of unsafe) {

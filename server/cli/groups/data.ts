@@ -2,11 +2,16 @@ import type { Command } from 'commander';
 
 const load = {
   data: () => import('../data.ts'),
+  status: () => import('../status.ts'),
 };
 
 export function addData(program: Command): void {
   const withoutJournal = ['--without-journal', 'go on although the journal is lost'] as const;
   program.commandsGroup('Keeping data:');
+  program
+    .command('status')
+    .description('check backups, journal, erasures, mail, disk and clock; exit 1 on a problem')
+    .action(async () => (await load.status()).status());
   program
     .command('backup')
     .description("copy the database while it serves, and print the copy's path")

@@ -22,7 +22,7 @@ export function migrate(store: Store): Promise<void> {
     '007-deletion': deletion(store.engine),
     '008-operations': operations(store.engine),
   };
-  return store.writeExclusive(async db => {
+  return store.writeSchema(async db => {
     const migrator = new Migrator({ db, provider: { getMigrations: async () => migrations } });
     const { error } = await migrator.migrateToLatest();
     if (error instanceof Error && error.message.startsWith('corrupted migrations')) {

@@ -9,9 +9,11 @@ import {
   SqliteQueryCompiler,
   type DatabaseConnection,
 } from 'kysely';
+import { sqliteCompaction } from './compactSqlite.ts';
 import { groupCommit } from './groupCommit.ts';
 import type { Store } from './store.ts';
 import type { Tables } from './tables.ts';
+import { createWriteGate } from './writeGate.ts';
 
 const STATEMENTS_KEPT = 500;
 const WAIT_FOR_OTHER_PROCESS_MS = 30_000;
@@ -70,26 +72,18 @@ export function openSqlite(path: string): Store {
   dialect.createAdapter = () => new TransactionalAdapter();
   dialect.createQueryCompiler = () => new PlanOnceCompiler();
   const db = new Kysely<Tables>({ dialect });
-  const write = groupCommit(db);
-  const run = async (statement: string) =>
-    (await db.executeQuery<{ busy?: number }>(CompiledQuery.raw(statement))).rows;
+  const gate = createWriteGate(groupCommit(db));
+  const { write } = gate;
 
   return {
     engine: 'sqlite',
     db,
     write,
     writeExclusive: write,
+    writeSchema: write,
     // One writer at a time is the only lock that SQLite needs.
     lock: () => Promise.resolve(),
-    async compact() {
-      // The server needs no statistics, but an ANALYZE run by hand keeps samples of indexed addresses.
-      await run('drop table if exists sqlite_stat4');
-      // Its working copy is as large as the database.
-      await run('pragma temp_store = file');
-      await run('vacuum').finally(() => run('pragma temp_store = memory'));
-      const [checkpoint] = await run('pragma wal_checkpoint(truncate)');
-      if (checkpoint?.busy) throw new Error('A reader kept the write-ahead log from being emptied');
-    },
+    compact: database.memory ? () => Promise.resolve() : sqliteCompaction(database, gate),
     close: () => db.destroy(),
   };
 }

@@ -11,6 +11,8 @@ import { createMailer, type Mailer } from '../smtp/mailer.ts';
 import type { Log } from '../util/log.ts';
 import { openVault } from '../vault/serverKey.ts';
 import type { Vault } from '../vault/vault.ts';
+import { watchClock, type ClockWatch } from './clockWatch.ts';
+import { diskOf, reportingTo, type Disk } from './disk.ts';
 
 /** What every capability works with. */
 export interface Gym {
@@ -18,6 +20,8 @@ export interface Gym {
   store: Store;
   vault: Vault;
   journal: Journal;
+  disk: Disk;
+  clock: ClockWatch;
   sendMail: Mailer;
   /** `null` when payment is taken at the desk. */
   processor: PaymentProcessor | null;
@@ -36,7 +40,8 @@ export async function openGym(config: Config, parts: GymParts = {}): Promise<Gym
   mkdirSync(config.dataDir, { recursive: true, mode: 0o700 });
   const now = parts.now ?? (() => Date.now());
   const log = parts.log ?? (line => console.error(line));
-  const store = parts.store ?? (await openStore(config, log));
+  const disk = diskOf(config);
+  const store = reportingTo(disk, parts.store ?? (await openStore(config, log)));
   try {
     await migrate(store);
     return {
@@ -44,6 +49,8 @@ export async function openGym(config: Config, parts: GymParts = {}): Promise<Gym
       store,
       vault: await openVault(config, store),
       journal: openJournal(config, store, now, log),
+      disk,
+      clock: watchClock(store, now, log),
       sendMail: parts.sendMail ?? createMailer(config),
       processor: config.payments === 'test' ? testProcessor : null,
       url: config.publicUrl ?? localAddress(config.host, config.port),

@@ -2,6 +2,7 @@ import type { FastifyError, FastifyRequest } from 'fastify';
 import { hasZodFastifySchemaValidationErrors } from 'fastify-type-provider-zod';
 import type { Gym } from '../gym/gym.ts';
 import { describeFailure } from '../util/log.ts';
+import { outageBehind } from '../util/outage.ts';
 import { invalidInput, Refusal } from '../util/refusal.ts';
 
 /** Turns whatever a route threw into what the caller is told. */
@@ -25,5 +26,7 @@ export function toRefusal(gym: Gym, error: FastifyError, request: FastifyRequest
   if (status < 500) return new Refusal('bad_request', error.message);
   // The route's pattern, never its address: a query can hold a code.
   gym.log(`${request.method} ${request.routeOptions.url} failed: ${describeFailure(error)}`);
+  const outage = outageBehind(error);
+  if (outage) return new Refusal('unavailable', `The server cannot do this now: ${outage}.`);
   return new Refusal('server_error', 'The server failed. Try again.');
 }

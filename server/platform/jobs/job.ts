@@ -1,3 +1,4 @@
+import { hostname } from 'node:os';
 import { addDays, gymDateAt, instantAt } from '../../../core/gymTime.ts';
 import { readCounter, setCounter } from '../db/counters.ts';
 import type { Gym } from '../gym/gym.ts';
@@ -9,11 +10,20 @@ export interface Job {
   urgent?: boolean;
   /** Does what cannot be undone, so after a jump of the clock it waits until the clock is trusted. */
   irreversible?: boolean;
+  /** Keeps the urgent jobs from running beside it. */
+  runsAlone?: boolean;
+  /** Processes take turns through a lease, unless this says no. Taking a lease is a write. */
+  needsLease?(gym: Gym): boolean;
+  /** Whether a better moment will come. Staff who run the jobs do not wait for it. */
+  mayWait?(gym: Gym): Promise<boolean>;
   /** Makes postponed work due at once, when staff run the jobs. */
   retryNow?(gym: Gym): Promise<void>;
   isDue(gym: Gym): Promise<boolean>;
-  /** `stopping` is aborted when the server shuts down; what is left is due again at the next start. */
-  run(gym: Gym, stopping: AbortSignal): Promise<void>;
+  /**
+   * `stopping` is aborted when the server shuts down; what is left is due again at the next start.
+   * `atOnce` is true when staff run the jobs.
+   */
+  run(gym: Gym, stopping: AbortSignal, atOnce?: boolean): Promise<void>;
 }
 
 const NIGHTLY_CLOCK = '03:00';
@@ -33,15 +43,15 @@ function lastNightlyTime(gym: Gym): number {
 }
 
 /** A job that is due at 03:00 and stays due until it has succeeded, however late that is. */
-export function nightlyJob(name: string, run: (gym: Gym) => Promise<void>): Job {
-  const lastDone = `nightly ${name}`;
+export function nightlyJob(name: string, run: Job['run'], { onEachMachine = false } = {}): Job {
+  const lastDone = `nightly ${name}${onEachMachine ? ` on ${hostname()}` : ''}`;
   return {
     name,
     // Not `<`: one run under a clock that was wrongly set years ahead must not stop all later ones.
     isDue: async gym => (await readCounter(gym.store.db, lastDone)) !== lastNightlyTime(gym),
-    async run(gym) {
+    async run(gym, stopping) {
       const night = lastNightlyTime(gym);
-      await run(gym);
+      await run(gym, stopping);
       await gym.store.write(tx => setCounter(tx, lastDone, night));
     },
   };

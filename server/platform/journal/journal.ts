@@ -1,6 +1,7 @@
 import { fstatSync, statSync } from 'node:fs';
 import { open } from 'node:fs/promises';
 import { join } from 'node:path';
+import { nextCount } from '../db/counters.ts';
 import type { Db, Store } from '../db/store.ts';
 import type { Config } from '../settings/config.ts';
 import { coalesceCalls } from '../util/coalesceCalls.ts';
@@ -19,7 +20,20 @@ export type JournalEvent =
   | { kind: 'token_revoked'; token: string }
   | { kind: 'key_revoked'; key: string }
   | { kind: 'invoice_numbered'; year: number; number: number };
-export type JournalEntry = JournalEvent & { at: number };
+
+/** Lines about the file itself. `trimmed` stands for entries that a restore no longer needs. */
+type JournalMark = { kind: 'journal_began' | 'journal_lost' | 'trimmed' };
+
+export type JournalEntry = (JournalEvent | JournalMark) & {
+  /** Numbers the events in the order of their commits, with no gap. Release 1.0.0 gave none. */
+  seq?: number;
+  /** The entries from this number up to `seq` were trimmed, not lost. */
+  from?: number;
+  at: number;
+};
+
+/** The number of the last event that a database holds. */
+export const JOURNAL_COUNTER = 'journal';
 
 /** A transaction that can also write to the journal. */
 export interface JournalTx {
@@ -76,16 +90,17 @@ export function openJournal(config: Config, store: Store, now: () => number, log
   const through =
     (write: Store['write']) =>
     async <T>(work: (journalTx: JournalTx) => Promise<T>) => {
-      const result = await write(tx => {
-        // Taken first: a restore relies on the work's own times being no earlier.
+      const result = await write(async tx => {
         const at = now();
-        return work({
-          tx,
-          async record(event) {
-            const entry = JSON.stringify({ at, ...event } satisfies JournalEntry);
-            await tx.insertInto('journal_queue').values({ entry }).execute();
-          },
-        });
+        const events: JournalEvent[] = [];
+        const result = await work({ tx, record: async event => void events.push(event) });
+        // Numbered last, so that the counter is the last lock that a transaction takes.
+        for (const event of events) {
+          const seq = await nextCount(tx, JOURNAL_COUNTER);
+          const entry = JSON.stringify({ seq, at, ...event } satisfies JournalEntry);
+          await tx.insertInto('journal_queue').values({ entry }).execute();
+        }
+        return result;
       });
       // The work is committed, so this cannot fail it; a job tries again.
       await flush().catch(error => log(`The journal could not be written: ${describeFailure(error)}`));

@@ -1,4 +1,5 @@
 import { DAY, MINUTE, SECOND } from '../../../core/gymTime.ts';
+import { requireCompaction } from '../db/compactionDebt.ts';
 import type { Db } from '../db/store.ts';
 import type { Row } from '../db/tables.ts';
 import { toFlag } from '../db/tables/columns.ts';
@@ -7,6 +8,7 @@ import type { Job } from '../jobs/job.ts';
 import { isRecipientError, isUndeliverable, type Mail } from '../smtp/mailer.ts';
 import { newId } from '../util/ids.ts';
 import { describeFailure } from '../util/log.ts';
+import { BACKUP_LIFETIME } from '../util/retention.ts';
 import { emailHash } from './email.ts';
 
 const BATCH = 200;
@@ -46,8 +48,28 @@ export async function queueMail(
     .execute();
 }
 
-const dueMail = (gym: Gym) =>
-  gym.store.db.selectFrom('outbox').where('retryAt', '<=', gym.now()).where('expiresAt', '>', gym.now());
+function dueMail(gym: Gym) {
+  const now = gym.now();
+  return (
+    gym.store.db
+      .selectFrom('outbox')
+      .where('expiresAt', '>', now)
+      // No wait is that long: the clock has been set back since.
+      .where(eb => eb('retryAt', '<=', now).or('retryAt', '>', now + REFUSAL_RETRY))
+  );
+}
+
+/** The last mail to an erased member is the last that the files hold of them. */
+export async function removeMail(gym: Gym, id: string): Promise<void> {
+  await gym.store.write(async tx => {
+    const row = await tx
+      .deleteFrom('outbox')
+      .where('id', '=', id)
+      .returning(['farewell', 'createdAt'])
+      .executeTakeFirst();
+    if (row?.farewell) await requireCompaction(tx, Math.min(row.createdAt, gym.now()) + BACKUP_LIFETIME);
+  });
+}
 
 /** Says whether the mail server is worth another try now. */
 async function deliver(gym: Gym, id: string): Promise<boolean> {
@@ -60,7 +82,7 @@ async function deliver(gym: Gym, id: string): Promise<boolean> {
     if (row.attempts === 0) gym.log(`A mail could not be sent: ${describeFailure(error)}`);
     if (!isUndeliverable(error)) return postpone(gym, row, isRecipientError(error));
   }
-  await gym.store.write(tx => tx.deleteFrom('outbox').where('id', '=', id).execute());
+  await removeMail(gym, id);
   return true;
 }
 

@@ -95,6 +95,7 @@ function refuseUnsafeInPublic(settings: Settings): void {
   const problems = [];
   if (!settings.PUBLIC_URL?.startsWith('https:')) problems.push('PUBLIC_URL must be an https address');
   if (settings.PAYMENTS === 'test') problems.push('PAYMENTS cannot be test');
+  if (settings.MAIL_DIR) problems.push("MAIL_DIR cannot be set, since it keeps members' addresses for good");
   const missing = NEEDED_IN_PUBLIC.filter(name => settings[name] === undefined);
   if (missing.length > 0) problems.push(`${missing.join(', ')} must be set`);
   if (problems.length > 0) throw new SetupError(`On a public address, ${problems.join('; ')}.`);

@@ -1,7 +1,7 @@
 import { closeSync, fsyncSync, openSync, renameSync } from 'node:fs';
 import { dirname } from 'node:path';
 
-function sync(path: string, flags: string): void {
+export function syncFile(path: string, flags = 'r+'): void {
   const file = openSync(path, flags);
   try {
     fsyncSync(file);
@@ -12,8 +12,8 @@ function sync(path: string, flags: string): void {
 
 /** After a power cut, `to` is the old file or the whole new one. */
 export function moveIntoPlace(from: string, to: string): void {
-  sync(from, 'r+');
+  syncFile(from);
   renameSync(from, to);
   // Windows cannot open a folder.
-  if (process.platform !== 'win32') sync(dirname(to), 'r');
+  if (process.platform !== 'win32') syncFile(dirname(to), 'r');
 }

@@ -1,16 +1,17 @@
 import assert from 'node:assert/strict';
-import { existsSync, readdirSync, readFileSync, renameSync, writeFileSync } from 'node:fs';
+import { existsSync, readdirSync, readFileSync, renameSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { DAY, HOUR } from '../../../../core/gymTime.ts';
 import { sqlitePath } from '../../../platform/db/openStore.ts';
 import { journalPath, openJournal } from '../../../platform/journal/journal.ts';
+import { readJournal } from '../../../platform/journal/journalLines.ts';
 import { succeed } from '../../../testing/client.ts';
 import { openSampleGym } from '../../../testing/sampleGym.ts';
 import { eraseMember } from '../../deletion/erasure.ts';
 import { findMember } from '../../members/members.ts';
 import { backupExpiryJob, makeBackup } from '../backups.ts';
-import { journalTrimJob, readJournal } from '../journalFile.ts';
+import { journalTrimJob } from '../journalTrim.ts';
 
 const folderOf = gym => join(gym.config.dataDir, 'backups');
 const kindsIn = gym =>
@@ -41,9 +42,10 @@ test('old backups expire even when no new one can be made, and other files stay'
   await runJobs();
   writeFileSync(join(folderOf(gym), 'notes.txt'), '');
   clock.advance(21 * DAY);
-  const unreadable = { ...gym.config, dataDir: folderOf(gym) };
-  await assert.rejects(makeBackup(unreadable, clock.now()));
-  assert.deepEqual(readdirSync(folderOf({ config: unreadable })), []);
+  const unreadable = { ...gym, config: { ...gym.config, dataDir: folderOf(gym) } };
+  await assert.rejects(makeBackup(unreadable), { code: 'SQLITE_CANTOPEN' });
+  assert.deepEqual(readdirSync(folderOf(unreadable)), []);
+  rmSync(journalPath(unreadable.config));
   await backupExpiryJob.run(gym);
   assert.deepEqual(readdirSync(folderOf(gym)).sort(), ['backups', 'notes.txt']);
 });
@@ -61,7 +63,7 @@ test('a backup holds nothing of an erased member, even before compaction', async
   await gym.store.compact();
   await gym.store.write(async tx => eraseMember(gym, tx, await findMember(tx, id)));
   assert.ok(readFileSync(sqlitePath(gym.config)).includes(email));
-  const backup = readFileSync(await makeBackup(gym.config, gym.now()));
+  const backup = readFileSync(await makeBackup(gym));
   assert.deepEqual(
     [email, id, other.email].map(text => backup.includes(text)),
     [false, false, true],
@@ -75,11 +77,16 @@ test('the journal keeps only what a restore still needs', async t => {
   await succeed(buyer.post('/auth/sign-out', {}));
   await succeed(leaver.post('/me/deletion-request', { requestId: 'deletion-request' }));
   await journalTrimJob.run(gym);
-  assert.deepEqual(kindsIn(gym), ['invoice_numbered', 'token_revoked', 'deletion_requested']);
-  assert.equal(readJournal(gym.config)[0].number, 3);
+  assert.deepEqual(kindsIn(gym), [
+    'journal_began',
+    'invoice_numbered',
+    'token_revoked',
+    'deletion_requested',
+  ]);
+  assert.equal(readJournal(gym.config)[1].number, 3);
   clock.advance(181 * DAY);
   await journalTrimJob.run(gym);
-  assert.deepEqual(kindsIn(gym), ['invoice_numbered', 'deletion_requested']);
+  assert.deepEqual(kindsIn(gym), ['journal_began', 'invoice_numbered', 'deletion_requested']);
 });
 
 test('an entry written while the journal is being replaced is written again', async t => {
@@ -96,5 +103,5 @@ test('an entry written while the journal is being replaced is written again', as
   }
   const journal = openJournal(gym.config, { ...gym.store, write }, gym.now, gym.log);
   await journal.write(({ record }) => record({ kind: 'key_revoked', key: 'hash' }));
-  assert.deepEqual(kindsIn(gym), ['key_revoked']);
+  assert.deepEqual(kindsIn(gym), ['journal_began', 'key_revoked']);
 });

@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
-import { cpSync, readdirSync, readFileSync } from 'node:fs';
+import { cpSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { fileURLToPath } from 'node:url';
+import { DAY } from '../../../../core/gymTime.ts';
 import { beginSignIn } from '../../../testing/browser.ts';
 import { entryCodeAt, succeed } from '../../../testing/client.ts';
 import { newInstallation } from '../../../testing/installation.ts';
@@ -14,11 +15,16 @@ for (const release of readdirSync(STORED).filter(name => !name.endsWith('-phone'
   test(`the data and backup of release ${release} open whole`, async t => {
     const expected = JSON.parse(readFileSync(join(STORED, release, 'expected.json'), 'utf8'));
     const { staffKey, readerKey, email, password, secret, leaver } = expected;
-    const gym = await newInstallation(t, expected.settings);
-    cpSync(join(STORED, release), gym.dataDir, { recursive: true });
-    gym.advanceClock(expected.now - gym.now());
+    const nextInvoice = expected.nextInvoice ?? '2027-000006';
 
-    async function useGym(nextInvoice) {
+    async function install() {
+      const gym = await newInstallation(t, expected.settings);
+      cpSync(join(STORED, release), gym.dataDir, { recursive: true });
+      gym.advanceClock(expected.now - gym.now());
+      return gym;
+    }
+
+    async function useGym(gym) {
       const server = await gym.serve();
       for (const { bearer, path, body } of expected.answers) {
         const answer = await succeed(server.as(bearer).get(path));
@@ -36,8 +42,38 @@ for (const release of readdirSync(STORED).filter(name => !name.endsWith('-phone'
       assert.equal((await server.stop()).stderr, '');
     }
 
-    await useGym('2027-000006');
-    await gym.run('restore', join(gym.dataDir, 'backup.sqlite'));
-    await useGym('2027-000007');
+    await t.test('served as they are', async () => useGym(await install()));
+
+    await t.test('restored over their database', async () => {
+      const gym = await install();
+      await gym.run('restore', join(gym.dataDir, 'backup.sqlite'));
+      await useGym(gym);
+    });
+
+    await t.test('restored from the backup and the journal alone', async () => {
+      const gym = await install();
+      rmSync(join(gym.dataDir, 'gym.sqlite'));
+      await gym.run('restore', join(gym.dataDir, 'backup.sqlite'));
+      await useGym(gym);
+    });
+
+    await t.test('restored after this release has trimmed the journal, and after erasure', async () => {
+      const gym = await install();
+      gym.advanceClock(9 * DAY);
+      const server = await gym.serve();
+      await succeed(server.as(staffKey).post('/staff/jobs/run'));
+      await server.stop();
+      assert.match(await gym.run('restore', join(gym.dataDir, 'backup.sqlite')), /1 member erased/);
+      assert.ok(!readFileSync(join(gym.dataDir, 'gym.sqlite')).includes(leaver));
+    });
+
+    await t.test('not restored if their journal has been emptied', async () => {
+      const gym = await install();
+      writeFileSync(join(gym.dataDir, 'journal.jsonl'), '');
+      const server = await gym.serve();
+      await succeed(server.as(staffKey).post('/staff/jobs/run'));
+      assert.match((await server.stop()).stderr, /journal has lost entries/);
+      assert.match(await gym.refusal(['restore', join(gym.dataDir, 'backup.sqlite')]), /has lost entries/);
+    });
   });
 }
