@@ -11,7 +11,7 @@ import { fullName, type Member } from '../members/members.ts';
 export type InvoiceRow = Row<'invoices'>;
 
 /** French commercial law keeps accounting records this long after the end of their year. */
-const RETENTION_YEARS = 10;
+export const RETENTION_YEARS = 10;
 
 const yearOf = (date: GymDate) => Number(date.slice(0, 4));
 
