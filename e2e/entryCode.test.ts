@@ -89,15 +89,46 @@ test('with text at 200 % the whole code is on a 320 pt screen, and no text is cu
   assert.equal(await readQr(phone), member.code());
 });
 
-test('Access catches up with a scan, and warns once the last entry is spent', async t => {
+test('after a last entry Access says “You’re in”, and the list shows where it went', async t => {
   const gym = await openGym(t, { now });
   const phone = await gym.phoneOf(await gym.memberWith('pass1'));
   await phone.see('Carte 1', /^1 entry left/);
   await gym.scanText(await readQr(phone));
   await phone.page.clock.runFor(5 * SECOND);
-  await phone.see('No active pass – entry will be refused');
+  await phone.see('You’re in', '10:00 · One entry from Carte 1', /^To come in again/);
+  await phone.gone(/^No active pass/);
   assert.ok(await phone.qr.isVisible());
+  await phone.tap('My entries');
+  await phone.see('One entry from Carte 1 · No entries left');
 });
+
+const IN_VIEW = {
+  en: { tab: 'Access', warning: /^No active pass/, choice: 'Use this phone’s time' },
+  fr: { tab: 'Accès', warning: /^Aucune formule active/, choice: 'Utiliser l’heure du téléphone' },
+};
+
+for (const [language, { tab, warning, choice }] of Object.entries(IN_VIEW)) {
+  test(`at 360×640 the code, the warning and the choice of clock need no scrolling (${language})`, async t => {
+    const gym = await openGym(t, { now });
+    const member = await gym.memberWith(undefined, { locale: language });
+    const viewport = { width: 360, height: 640 };
+    const phone = await gym.phoneOf(member, { viewport, language, now: gym.clock.now() + HOUR });
+    async function assertInView(...parts) {
+      for (const part of parts) await part.waitFor();
+      const tabs = await phone.role('tab', tab).boundingBox();
+      for (const part of [phone.qr, ...parts]) {
+        const { y, height } = await part.boundingBox();
+        assert.ok(y >= 0 && y + height <= tabs.y, `${part} ends at ${y + height}, and the page at ${tabs.y}`);
+      }
+      assert.equal(await readQr(phone, { through: shrinkAndBlur }), member.code());
+    }
+
+    await assertInView(phone.page.getByText(warning));
+    await phone.breakApi('unreachable');
+    await phone.page.clock.runFor(5 * SECOND);
+    await assertInView(phone.page.getByText(warning), phone.role('button', choice));
+  });
+}
 
 test('the secret is in the keystore and nowhere else', async t => {
   const gym = await openGym(t, { now });
@@ -118,9 +149,10 @@ test('“Sign out everywhere” kills the code on a lost phone at once', async t
   await phone.openTab('Profile');
   await phone.tap('Sign out everywhere');
   await phone.tap('Yes, sign out everywhere');
-  await phone.heading('Schedule');
+  await phone.see(/^The entry code on your other phones no longer opens the door/);
   assert.equal((await gym.scanText(lostCode)).reason, 'invalid_code');
 
+  await phone.tap('Not now');
   await phone.signIn(member);
   assert.equal((await gym.scanText(await readQr(phone))).result, 'granted');
 });

@@ -3,6 +3,7 @@ import { withErrorBoundary } from '../components/ErrorBoundary';
 import { useNotificationToasts } from '../hooks/useNotificationToasts';
 import { CheckoutScreen } from '../screens/CheckoutScreen';
 import { DataDeletionScreen } from '../screens/DataDeletionScreen';
+import { EntriesScreen } from '../screens/EntriesScreen';
 import { InvoicesScreen } from '../screens/InvoicesScreen';
 import { MyEntitlementsScreen } from '../screens/MyEntitlementsScreen';
 import { NewsScreen } from '../screens/NewsScreen';
@@ -22,6 +23,7 @@ export function DetailStack() {
       <Stack.Screen name="SessionDetail" component={SessionDetailScreen} />
       <Stack.Screen name="Checkout" component={CheckoutScreen} />
       <Stack.Screen name="MyEntitlements" component={MyEntitlementsScreen} />
+      <Stack.Screen name="Entries" component={EntriesScreen} />
       <Stack.Screen name="Invoices" component={InvoicesScreen} />
       <Stack.Screen name="News" component={NewsScreen} />
       <Stack.Screen name="Post" component={PostScreen} />

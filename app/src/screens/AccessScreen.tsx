@@ -1,11 +1,11 @@
 import { useTranslation } from 'react-i18next';
+import { AccessFooter } from '../components/access/AccessFooter';
+import { ClockChoice } from '../components/access/ClockChoice';
 import { EntryStatus } from '../components/access/EntryStatus';
 import { EntryCard } from '../components/access/EntryCard';
-import { ActionButton } from '../components/ActionButton';
 import { StatePlaceholder } from '../components/StatePlaceholder';
 import { ErrorBoundary } from '../components/ErrorBoundary';
 import { QrIcon } from '../components/icons';
-import { Notice } from '../components/Notice';
 import { PageFrame } from '../components/PageFrame';
 import { SignInPrompt } from '../components/SignInPrompt';
 import { LoadingSpinner } from '../components/LoadingSpinner';
@@ -28,7 +28,7 @@ export function AccessScreen() {
 
   return (
     <PageFrame aboveTabs overline={t('access.overline')} title={t('tabs.Access')} onPull={retrySync.run}>
-      {credentials && <EntryCard credentials={credentials} />}
+      {credentials && <EntryCard credentials={credentials} leavesRoomForButton={offersClockChoice} />}
       {!isMember && <SignInPrompt signInMessage={t('access.signInMessage')} />}
       {isMember && !credentials && withoutSecret()}
       {isMember && credentials && (
@@ -37,13 +37,12 @@ export function AccessScreen() {
         </ErrorBoundary>
       )}
       {credentials && offersClockChoice && (
-        <Notice tone="plain" text={t(trustsPhoneClock ? 'access.onPhoneTime' : 'access.clockWasOff')}>
-          <ActionButton
-            variant="outline"
-            label={t(trustsPhoneClock ? 'access.useGymTime' : 'access.usePhoneTime')}
-            onPress={() => trustPhoneClock(!trustsPhoneClock)}
-          />
-        </Notice>
+        <ClockChoice trustsPhoneClock={trustsPhoneClock} onChoose={trustPhoneClock} />
+      )}
+      {isMember && (
+        <ErrorBoundary>
+          <AccessFooter />
+        </ErrorBoundary>
       )}
     </PageFrame>
   );

@@ -26,6 +26,7 @@ export function defineQueries(scope: Scope, billing: BillingService, now: () => 
     me: { audience: 'member', fetch: get('/me') },
     bookings: { audience: 'member', fetch: get('/me/bookings') },
     entitlements: { audience: 'member', fetch: get('/me/entitlements') },
+    entries: { audience: 'member', fetch: get('/me/entries') },
     orders: { audience: 'member', fetch: () => billing.restore() },
     invoices: { audience: 'member', fetch: get('/me/invoices') },
   };

@@ -1,5 +1,6 @@
 import type { Booking } from '@core/api/bookings';
 import type { Activity, Coach, GymInfo, Product, Session } from '@core/api/catalog';
+import type { EntryLine } from '@core/api/door';
 import type { User } from '@core/api/member';
 import type { Post } from '@core/api/news';
 import type { Entitlement, Invoice, Order } from '@core/api/shop';
@@ -15,6 +16,7 @@ export interface QueryData {
   me: User;
   bookings: Booking[];
   entitlements: Entitlement[];
+  entries: EntryLine[];
   orders: Order[];
   invoices: Invoice[];
 }

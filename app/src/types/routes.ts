@@ -17,6 +17,7 @@ export type StackRoutes = {
   SessionDetail: { sessionId: string };
   Checkout: { productId: string; sessionId?: string };
   MyEntitlements: ForSession;
+  Entries: undefined;
   Invoices: undefined;
   News: undefined;
   Post: { postId: string };

@@ -1,65 +1,62 @@
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useEntryStatus } from '../../hooks/useEntryStatus';
 import { useFormats } from '../../hooks/useFormats';
-import { useOpenTab } from '../../hooks/useOpenTab';
 import { balanceText } from '../../i18n/productText';
-import { palette } from '../../theme';
-import { ActionButton } from '../ActionButton';
+import { palette, space } from '../../theme';
 import { AppText } from '../AppText';
 import { OfflineIcon } from '../icons';
-import { Notice } from '../Notice';
-import { OfflineBanner } from '../OfflineBanner';
 import { ListCard } from '../ListCard';
+import { Notice } from '../Notice';
+import { EnteredCard } from './EnteredCard';
+import { NoEntryNotice } from './NoEntryNotice';
 
-/** Says what the door will say. */
+/** Says what the door has just said, and what it will say. */
 export function EntryStatus() {
   const { t } = useTranslation();
   const formats = useFormats();
-  const openTab = useOpenTab();
-  const { admission, loading, stale } = useEntryStatus();
+  const { admission, loading, entered, pass, renewing } = useEntryStatus();
 
-  function status() {
-    switch (admission?.outcome) {
-      case 'entitlement':
-        return (
-          <ListCard stripeColor={palette.mint}>
-            <AppText variant="bodyStrong">{admission.entitlement.name}</AppText>
-            <AppText variant="footnote">{balanceText(t, formats, admission.entitlement)}</AppText>
-          </ListCard>
-        );
-      case 'booking':
-      case 'booking_later': {
-        const { session } = admission.booking;
-        const early = admission.outcome === 'booking_later';
-        const scanAt = early ? admission.admitsFrom : null;
-        return (
-          <ListCard stripeColor={early ? palette.amber : palette.mint}>
-            <AppText variant="bodyStrong">{`${session.activityName} · ${formats.hours(session)}`}</AppText>
-            {!early && <AppText variant="footnote">{t('access.bookingAdmits')}</AppText>}
-            {scanAt !== null && (
-              <AppText variant="footnote" color={early ? palette.amber : undefined}>
-                {t(early ? 'access.bookingLater' : 'access.scanToAttend', { time: formats.clock(scanAt) })}
-              </AppText>
-            )}
-          </ListCard>
-        );
-      }
-      case 'no_entitlement':
-        return (
-          <Notice text={t('access.noPass')}>
-            <ActionButton label={t('shop.browse')} onPress={() => openTab('Shop')} />
-          </Notice>
-        );
-      default:
-        return loading ? null : <Notice tone="plain" icon={OfflineIcon} text={t('access.passesUnknown')} />;
+  function forecast() {
+    if (!admission)
+      return loading ? null : <Notice tone="plain" icon={OfflineIcon} text={t('access.passesUnknown')} />;
+    if (admission.outcome === 'barred') return <Notice tone="bad" text={t('access.barred')} />;
+    if (admission.outcome === 'booking' || admission.outcome === 'booking_later') {
+      const { session } = admission.booking;
+      const early = admission.outcome === 'booking_later';
+      return (
+        <ListCard stripeColor={early ? palette.amber : palette.mint}>
+          <AppText variant="bodyStrong">{`${session.activityName} · ${formats.hours(session)}`}</AppText>
+          <AppText variant="footnote" color={early ? palette.amber : undefined}>
+            {early
+              ? t('access.bookingLater', { time: formats.clock(admission.admitsFrom) })
+              : t('access.bookingAdmits')}
+          </AppText>
+        </ListCard>
+      );
     }
+    if (renewing) {
+      const text = t('access.renewalUnchecked', { name: renewing.name });
+      return <Notice tone="plain" icon={OfflineIcon} text={text} />;
+    }
+    if (admission.outcome !== 'no_entitlement') return null;
+    return <NoEntryNotice shortfall={admission.shortfall} isInside={entered !== undefined} />;
   }
 
   return (
-    <>
-      <View aria-live="polite">{status()}</View>
-      {stale && <OfflineBanner {...stale} />}
-    </>
+    <View aria-live="polite" style={styles.stack}>
+      {entered && admission?.outcome !== 'barred' && <EnteredCard entry={entered} />}
+      {forecast()}
+      {pass && (
+        <ListCard stripeColor={pass.entriesLeft === 0 ? palette.muted : palette.mint}>
+          <AppText variant="bodyStrong">{pass.name}</AppText>
+          <AppText variant="footnote">{balanceText(t, formats, pass)}</AppText>
+        </ListCard>
+      )}
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  stack: { gap: space[12] },
+});
