@@ -45,6 +45,9 @@ const CalendarEvents = {
   },
   findCalendars: withAccess(() => control.calendars),
   findEventById: withAccess(id => control.events.get(id) ?? null),
+  fetchAllEvents: withAccess((from, to) =>
+    [...control.events.values()].filter(({ startDate, endDate }) => startDate < to && endDate >= from),
+  ),
   saveEvent: withAccess((title, details) => {
     if (![details.startDate, details.endDate].every(date => UTC_WITH_MILLISECONDS.test(date))) {
       throw new Error('Unparseable date');
