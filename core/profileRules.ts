@@ -2,8 +2,8 @@ import type { GymDate } from './api/catalog.ts';
 import type { FieldProblem } from './api/refusal.ts';
 import { calendarDate } from './gymTime.ts';
 
-const NAME_MAX_LENGTH = 50;
-const MINIMUM_AGE = 6;
+export const NAME_MAX_LENGTH = 50;
+export const MINIMUM_AGE = 6;
 const ADULT_AGE = 18;
 const EARLIEST_BIRTH_YEAR = 1900;
 

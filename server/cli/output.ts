@@ -1,4 +1,5 @@
 import { gymClockAt, gymDateAt } from '../../core/gymTime.ts';
+import { printable } from '../capabilities/timetable/normalize.ts';
 import type { Gym } from '../platform/gym/gym.ts';
 
 type Rows = Record<string, string | number>[];
@@ -14,7 +15,7 @@ export const euros = (cents: number): string => `${(cents / 100).toFixed(2)} EUR
 export function formatTable(rows: Rows): string[] {
   if (!rows[0]) return [];
   const headings = Object.keys(rows[0]).map(heading => heading.toUpperCase());
-  const lines = [headings, ...rows.map(row => Object.values(row).map(String))];
+  const lines = [headings, ...rows.map(row => Object.values(row).map(cell => printable(String(cell))))];
   const widths = headings.map((_, column) =>
     lines.reduce((most, line) => Math.max(most, line[column]?.length ?? 0), 0),
   );

@@ -5,6 +5,7 @@ import {
   type CatalogChanges,
 } from '../capabilities/catalogue/schemas.ts';
 import { applyCatalog } from '../capabilities/timetable/applyCatalog.ts';
+import { printable } from '../capabilities/timetable/normalize.ts';
 import { publishTimetable, type TimetableOutcome } from '../capabilities/timetable/publish.ts';
 import { readSheet } from '../capabilities/timetable/sheet.ts';
 import { inChunks } from '../platform/db/inChunks.ts';
@@ -86,7 +87,7 @@ function notesOn(
   ignoredColumns: string[],
 ): string[] {
   const notes = {
-    'Columns ignored': ignoredColumns.join(', '),
+    'Columns ignored': printable(ignoredColumns.join(', ')),
     'Rows skipped, since their date is past': pastRows.join(', '),
     'Cancelled by staff, and still cancelled': stillCancelled.map(({ id }) => id).join(', '),
     'Left as published earlier, outside these dates':
@@ -96,9 +97,9 @@ function notesOn(
 }
 
 function timetablePublication(text: string, options: Options): Publication {
-  const { rows, ignoredColumns } = readSheet(text);
+  const { rows, ignoredColumns, dateOrder } = readSheet(text);
   return async (gym, tx) => {
-    const outcome = await publishTimetable(gym, tx, rows, options);
+    const outcome = await publishTimetable(gym, tx, rows, { ...options, dates: options.dates ?? dateOrder });
     return [
       `Timetable from ${outcome.period.from} to ${outcome.period.to} (${gym.config.timeZone})`,
       ...(await report(gym, tx, outcome.changes, outcome.dropped, options)),

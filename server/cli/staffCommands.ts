@@ -26,8 +26,10 @@ function printSale({ order, entitlement, invoice }: Sale): void {
   console.log(`Order ${order.id} is paid: invoice ${invoice.number}.`);
 }
 
-export function sellProduct(typedEmail: string, productId: string): Promise<void> {
-  const { email } = parseInput(z.object({ email: emailSchema }), { email: typedEmail });
+export function sellProduct(member: string, productId: string): Promise<void> {
+  const buyer = member.includes('@')
+    ? parseInput(z.object({ email: emailSchema }), { email: member })
+    : { memberId: member.trim() };
   return withGym(async gym => {
     if (!(await findProduct(gym.store.db, productId))) {
       const ids = (await listProducts(gym.store.db)).map(({ id }) => id);
@@ -35,7 +37,7 @@ export function sellProduct(typedEmail: string, productId: string): Promise<void
         `No product on sale has the id "${productId}". On sale: ${ids.join(', ') || 'nothing'}.`,
       );
     }
-    printSale(await sell(gym, { email, productId }, FROM_COMMAND));
+    printSale(await sell(gym, { ...buyer, productId }, FROM_COMMAND));
   });
 }
 

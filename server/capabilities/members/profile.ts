@@ -12,7 +12,7 @@ import { lockCallingMember } from './tokens.ts';
 
 type ProfileFields = Pick<Member, 'firstName' | 'lastName' | 'birthDate' | 'phone'>;
 
-function checkPhone(gym: Gym, typed: string | null): Checked<string | null> {
+export function checkPhone(gym: Gym, typed: string | null): Checked<string | null> {
   // Numbers copied from a phone's contacts come wrapped in invisible direction marks.
   const text = (typed ?? '')
     .replace(/\p{Cf}/gu, '')

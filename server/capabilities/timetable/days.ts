@@ -32,8 +32,8 @@ const weekdayNamed = (word = '') => lookUp(WEEKDAYS, word.replace(/s$/, ''));
 
 function wordsOf(cell: string): string[] {
   return normalizeName(cell)
-    .replace(/[ t]0?0:00(:00(\.0+)?)?z?\b/, '')
-    .replace(/\b(20\d\d)(\d\d)(\d\d)\b/, '$1 $2 $3')
+    .replace(/[ t](0?0:00(:00(\.0+)?)?z?|12:00(:00)? ?am|23:59(:59)?)\b/, '')
+    .replace(/\b((?:19|20)\d\d)(\d\d)(\d\d)\b/, '$1 $2 $3')
     .replace(/(\d)(er|st|nd|rd|th)\b/, '$1')
     .split(/[ /.,]+/)
     .filter(word => !/^(|le|les|tous|chaque|every|of)$/.test(word));
@@ -43,12 +43,14 @@ interface DateCandidate {
   date: GymDate;
   /** Only for a date that is all numbers, with the year last. */
   order?: DateOrder;
+  shortYear: boolean;
 }
 
 function reading(year: string, month: number, day: string, order?: DateOrder): DateCandidate[] {
-  if (!/^(20)?\d\d$/.test(year) || !/^\d\d?$/.test(day)) return [];
-  const date = calendarDate(2000 + (Number(year) % 100), month, Number(day));
-  return date ? [{ date, order }] : [];
+  if (!/^(19|20)?\d\d$/.test(year) || !/^\d\d?$/.test(day)) return [];
+  const shortYear = year.length === 2;
+  const date = calendarDate(Number(year) + (shortYear ? 2000 : 0), month, Number(day));
+  return date ? [{ date, order, shortYear }] : [];
 }
 
 function candidatesOf(words: string[]): DateCandidate[] {
@@ -76,12 +78,37 @@ function datesIn(cell: string): DateCandidate[] {
   return readings.filter(({ date }) => weekdayOf(date) === (after ?? before));
 }
 
-/** The order that the file's own dates prove, such as 25/06/2027, if they all agree. */
-export function provenOrder(cells: string[]): DateOrder | undefined {
-  const proofs = cells
+/**
+ * The order that the file's own dates prove, such as 25/06/2027, if they all agree. Otherwise French
+ * headings settle it.
+ */
+export function settleOrder(cells: string[], hasFrenchHeadings: boolean): DateOrder | undefined {
+  const proofs = [...new Set(cells)]
     .map(datesIn)
     .flatMap(readings => (readings.length === 1 ? (readings[0]?.order ?? []) : []));
-  return new Set(proofs).size === 1 ? proofs[0] : undefined;
+  if (new Set(proofs).size === 1) return proofs[0];
+  return hasFrenchHeadings ? 'day-first' : undefined;
+}
+
+function chooseReading(cell: string, order?: DateOrder): DateCandidate | undefined {
+  const readings = datesIn(cell);
+  const chosen = readings.length === 1 ? readings[0] : readings.find(candidate => candidate.order === order);
+  if (chosen || readings.length === 0) return chosen;
+  const dates = readings.map(({ date }) => date).join(' or ');
+  throw new RowProblem(
+    `${quote(cell)} could be ${dates}: write it that way, or give --dates day-first or --dates month-first`,
+  );
+}
+
+/** A calendar date. A year of two digits is in this century, unless that puts it after `latest`. */
+export function readDate(cell: string, what: string, order?: DateOrder, latest?: GymDate): GymDate {
+  const chosen = chooseReading(cell, order);
+  if (!chosen) throw new RowProblem(`the ${what} ${quote(cell)} is not a date, such as 2027-06-25`);
+  if (order && chosen.order && chosen.order !== order) {
+    throw new RowProblem(`the ${what} ${quote(cell)} is not a date when read ${order}, as this file is`);
+  }
+  const isLastCentury = chosen.shortYear && latest !== undefined && chosen.date > latest;
+  return isLastCentury ? `19${chosen.date.slice(2)}` : chosen.date;
 }
 
 export function readDay(cell: string, order?: DateOrder): Day {
@@ -89,16 +116,14 @@ export function readDay(cell: string, order?: DateOrder): Day {
   const weekday = words.length === 1 ? weekdayNamed(words[0]) : undefined;
   if (weekday !== undefined) return { weekday };
 
-  const readings = datesIn(cell);
-  const chosen = readings.length === 1 ? readings[0] : readings.find(candidate => candidate.order === order);
-  if (chosen) return { date: chosen.date };
-  if (readings.length > 1) {
-    const dates = readings.map(({ date }) => date).join(' or ');
-    throw new RowProblem(
-      `${quote(cell)} could be ${dates}: write it that way, or give --dates day-first or --dates month-first`,
-    );
-  }
-  if (words.length === 4 && weekdayNamed(words[0]) !== undefined && candidatesOf(words.slice(1)).length > 0) {
+  const chosen = chooseReading(cell, order);
+  if (chosen?.date.startsWith('20')) return { date: chosen.date };
+  if (
+    !chosen &&
+    words.length === 4 &&
+    weekdayNamed(words[0]) !== undefined &&
+    candidatesOf(words.slice(1)).length > 0
+  ) {
     throw new RowProblem(`the date in ${quote(cell)} does not fall on that weekday`);
   }
   throw new RowProblem(

@@ -17,6 +17,9 @@ export const normalizeName = (text: string): string =>
     .replace(/[\s\p{Pd}_]+/gu, ' ')
     .trim();
 
+/** Shows as a sign each character that would steer a terminal or reverse the line. */
+export const printable = (text: string): string => text.replace(/[\p{Cc}\p{Bidi_Control}]/gu, '\ufffd');
+
 const QUOTED_LENGTH = 60;
 export const quote = (text: string): string =>
-  `"${text.length > QUOTED_LENGTH ? `${text.slice(0, QUOTED_LENGTH)}…` : text}"`;
+  `"${printable(text.length > QUOTED_LENGTH ? `${text.slice(0, QUOTED_LENGTH)}…` : text)}"`;

@@ -12,21 +12,34 @@ export function refuseIfAny(problems: string[]): void {
   throw new SetupError(`${listed.join(' ')} Nothing was published.`);
 }
 
-/** Reads every row before it refuses, so that one run shows several mistakes. */
-export function mapRows<Row extends { row: number }, Result>(
-  rows: Row[],
-  read: (row: Row) => Result,
-): Result[] {
-  const problems: string[] = [];
+export interface Fault {
+  row: number;
+  cause: string;
+}
+
+export const describeFault = ({ row, cause }: Fault): string => `Row ${row}: ${cause}.`;
+
+/** Reads every row, so that one run shows all the mistakes. */
+export function tryRows<Row extends { row: number }, Result>(rows: Row[], read: (row: Row) => Result) {
+  const faults: Fault[] = [];
   const results = rows.flatMap(row => {
     try {
       return [read(row)];
     } catch (error) {
       if (!(error instanceof RowProblem)) throw error;
-      problems.push(`Row ${row.row}: ${error.message}.`);
+      faults.push({ row: row.row, cause: error.message });
       return [];
     }
   });
-  refuseIfAny(problems);
+  return { results, faults };
+}
+
+/** Reads every row of a timetable, or refuses to publish it. */
+export function mapRows<Row extends { row: number }, Result>(
+  rows: Row[],
+  read: (row: Row) => Result,
+): Result[] {
+  const { results, faults } = tryRows(rows, read);
+  refuseIfAny(faults.map(describeFault));
   return results;
 }

@@ -1,20 +1,16 @@
 import { sessionSchema } from '../catalogue/schemas.ts';
 import { readClock } from './clock.ts';
-import { provenOrder, readDay, type DateOrder, type Day } from './days.ts';
-import { collapseSpaces, normalizeName, quote } from './normalize.ts';
+import { readDay, type DateOrder, type Day } from './days.ts';
+import { finderIn, type Named } from './names.ts';
+import { normalizeName, quote } from './normalize.ts';
 import { mapRows, RowProblem } from './problems.ts';
 import type { SheetRow } from './sheet.ts';
 
 export const MINUTES_A_DAY = 24 * 60;
 /** An end before the start means the next morning up to this length; beyond it, a slip is likelier. */
 const LONGEST_NIGHT = 8 * 60;
-const NAMES_LISTED = 30;
 const NOBODY = /^(|\/|n\/?a|none|aucun|personne)$/;
 
-export interface Named {
-  id: string;
-  name: string;
-}
 export interface Names {
   activities: Named[];
   coaches: Named[];
@@ -30,27 +26,6 @@ export interface TimetableRow {
   coachId: string | null;
   area: string;
   capacity: number;
-}
-
-function finderIn(known: Named[], what: string): (cell: string) => string {
-  const byName = Map.groupBy(known, ({ name }) => normalizeName(name));
-  const ids = new Set(known.map(({ id }) => id));
-  const names = known.map(({ name }) => name).sort();
-  const advice =
-    names.length === 0
-      ? 'publish the catalogue first'
-      : `use one of ${names.slice(0, NAMES_LISTED).join(', ')}${names.length > NAMES_LISTED ? '…' : ''}, or add it to the catalogue`;
-  return cell => {
-    const alike = byName.get(normalizeName(cell)) ?? [];
-    const [match, other] =
-      alike.length > 1 ? alike.filter(({ name }) => collapseSpaces(name) === cell) : alike;
-    if (match && !other) return match.id;
-    if (ids.has(cell)) return cell;
-    if (alike.length === 0) throw new RowProblem(`no ${what} is named ${quote(cell)}: ${advice}`);
-    throw new RowProblem(
-      `more than one ${what} is named ${quote(cell)}: write the id, ${alike.map(({ id }) => id).join(' or ')}`,
-    );
-  };
 }
 
 function readTimes(cells: SheetRow): { start: number; end: number } {
@@ -79,7 +54,6 @@ function readArea(cell: string): string {
 }
 
 export function parseRows(rows: SheetRow[], names: Names, dateOrder?: DateOrder): TimetableRow[] {
-  const order = dateOrder ?? provenOrder(rows.map(cells => cells.day));
   const findActivity = finderIn(names.activities, 'activity');
   const findCoach = finderIn(names.coaches, 'coach');
   return mapRows(rows, cells => {
@@ -89,10 +63,10 @@ export function parseRows(rows: SheetRow[], names: Names, dateOrder?: DateOrder)
     if (empty.length > 0) throw new RowProblem(`fill in its ${empty.join(', ')}, or remove the row`);
     return {
       row: cells.row,
-      day: readDay(cells.day, order),
+      day: readDay(cells.day, dateOrder),
       ...readTimes(cells),
-      activityId: findActivity(cells.activity),
-      coachId: NOBODY.test(normalizeName(cells.coach)) ? null : findCoach(cells.coach),
+      activityId: findActivity(cells.activity).id,
+      coachId: NOBODY.test(normalizeName(cells.coach)) ? null : findCoach(cells.coach).id,
       area: readArea(cells.area),
       capacity: readCapacity(cells.capacity),
     };

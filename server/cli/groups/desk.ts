@@ -8,9 +8,9 @@ const load = {
 export function addDesk(program: Command): void {
   program.commandsGroup('At the desk:');
   program
-    .command('sell <email> <product>')
-    .description("record a sale paid at the desk, by the product's id")
-    .action(async (email, product) => (await load.desk()).sellProduct(email, product));
+    .command('sell <member> <product>')
+    .description("record a sale paid at the desk, by the member's address or id and the product's id")
+    .action(async (member, product) => (await load.desk()).sellProduct(member, product));
 
   const order = program.command('order').description('list, confirm, drop and refund orders');
   order

@@ -5,8 +5,15 @@ const load = {
   serve: () => import('../serve.ts'),
   keys: () => import('../keys.ts'),
   publish: () => import('../publish.ts'),
+  members: () => import('../importMembers.ts'),
   mail: () => import('../mail.ts'),
 };
+
+const datesOption = () =>
+  new Option('--dates <order>', 'how to read a date such as 01/02/2027').choices([
+    'day-first',
+    'month-first',
+  ]);
 
 export function addSetUp(program: Command): void {
   program.commandsGroup('Setting up:');
@@ -37,14 +44,16 @@ export function addSetUp(program: Command): void {
     .command('publish <file>')
     .description('publish a catalogue (JSON) or a timetable (CSV)')
     .option('--weeks <n>', 'how many weeks from today the weekly rows fill', '4')
-    .addOption(
-      new Option('--dates <order>', 'how to read a date such as 01/02/2027').choices([
-        'day-first',
-        'month-first',
-      ]),
-    )
+    .addOption(datesOption())
     .option('--dry-run', 'list the changes without making them')
     .action(async (file, options) => (await load.publish()).publish(file, options));
+
+  program
+    .command('import <file>')
+    .description('bring in members and their running passes from a spreadsheet (CSV)')
+    .addOption(datesOption())
+    .option('--dry-run', 'check the file and say what it would add')
+    .action(async (file, options) => (await load.members()).importFile(file, options));
 
   program
     .command('test-mail <email>')

@@ -24,7 +24,10 @@ const NAMES = {
 };
 const HEADINGS = 'day,start,end,activity,coach,area,capacity';
 const ROW = 'Monday,18:30,20:00,Bloc débutant,Marie-Laure,Salle,12';
-const read = text => parseRows(readSheet(text).rows, NAMES);
+function read(text) {
+  const { rows, dateOrder } = readSheet(text);
+  return parseRows(rows, NAMES, dateOrder);
+}
 const readRows = (...rows) => read([HEADINGS, ...rows].join('\n'));
 
 test('weekdays and dates are read as people write them', () => {
@@ -71,6 +74,7 @@ test('weekdays and dates are read as people write them', () => {
     'Mon-Fri',
     '25 juin',
     '31/02/2027',
+    '25/08/1999',
     '5 jui 2027',
     'lundi 25/08/2027',
   ]) {
@@ -90,6 +94,15 @@ test('only the file or --dates settles which number is the month', () => {
       /Row 2: "01\/02\/2028" could be 2028-02-01 or 2028-01-02/,
     );
   }
+});
+
+test('French headings settle dates as day first, unless the dates prove otherwise', () => {
+  const firstOf = (...days) =>
+    read(
+      ['Date,Début,Fin,Cours,Coach,Zone,Places', ...days.map(day => ROW.replace('Monday', day))].join('\n'),
+    )[0].day.date;
+  assert.equal(firstOf('01/02/2028'), '2028-02-01');
+  assert.equal(firstOf('01/02/2028', '02/13/2028'), '2028-01-02');
 });
 
 test('times are read as people write them', () => {
@@ -146,7 +159,7 @@ test('what cannot be understood names its row and cause', () => {
     assert.throws(() => readRows(ROW, '', ROW.replace(right, wrong)), new RegExp(`Row 4: .*${cause.source}`));
   }
   assert.throws(() => read(ROW), /No row names the columns/);
-  assert.throws(() => readRows(ROW + ','.repeat(5000)), /TimetableRow 2 is longer than 5000/);
+  assert.throws(() => readRows(ROW + ','.repeat(5000)), /^Error: Row 2 is longer than 5000/);
   assert.throws(() => read(''), /No row names the columns/);
   assert.throws(() => readRows(), /no rows/);
   assert.throws(

@@ -1,0 +1,84 @@
+import { foldForSearch } from '../../../../core/searchText.ts';
+import type { Db } from '../../../platform/db/store.ts';
+import type { Gym } from '../../../platform/gym/gym.ts';
+import { personKey, type Member } from '../../members/members.ts';
+import type { Person } from './people.ts';
+
+export type KnownMember = Pick<
+  Member,
+  'id' | 'firstName' | 'lastName' | 'birthDate' | 'email' | 'deletionRequestedAt'
+>;
+
+/** Who is in the gym before the import. */
+export interface Roll {
+  members: KnownMember[];
+  /** The member that each mark stands for, or `null` once they are erased. */
+  marks: Map<string, string | null>;
+  passIds: Set<string>;
+}
+
+export async function readRoll(db: Db): Promise<Roll> {
+  const marks = await db.selectFrom('import_marks').selectAll().execute();
+  const passes = await db.selectFrom('entitlements').select('id').where('orderId', 'is', null).execute();
+  return {
+    members: await db
+      .selectFrom('members')
+      .select(['id', 'firstName', 'lastName', 'birthDate', 'email', 'deletionRequestedAt'])
+      .execute(),
+    marks: new Map(marks.map(({ mark, memberId }) => [mark, memberId])),
+    passIds: new Set(passes.map(({ id }) => id)),
+  };
+}
+
+/**
+ * Keyed hashes by which a later import knows this person, even once they have changed their details or
+ * been erased. The loose one still fits if the address in the file has been edited.
+ */
+export const marksOf = (gym: Gym, { key, details }: Person) => ({
+  exact: gym.vault.fingerprint(`import ${key} ${details.email ?? ''}`),
+  loose: gym.vault.fingerprint(`import ${key}`),
+});
+
+export type Recognised = KnownMember | 'erased';
+
+/** Finds those of the file who are or were members. The surest signs go first, and nobody is found twice. */
+export function recognise(gym: Gym, people: Person[], roll: Roll): Map<Person, Recognised> {
+  const byId = new Map(roll.members.map(member => [member.id, member]));
+  const byEmail = new Map(roll.members.map(member => [member.email, member]));
+  const byKey = Map.groupBy(roll.members, personKey);
+  const found = new Map<Person, Recognised>();
+  const taken = new Set<Recognised>();
+
+  function byMark(mark: string): Recognised | undefined {
+    const id = roll.marks.get(mark);
+    return id === undefined ? undefined : ((id === null ? undefined : byId.get(id)) ?? 'erased');
+  }
+
+  // The last name is not compared, since people sign up under a married or shorter one.
+  function byAddress({ details: { email, firstName, birthDate } }: Person): KnownMember | undefined {
+    const holder = email === null ? undefined : byEmail.get(email);
+    const isSame =
+      holder?.birthDate === birthDate && foldForSearch(holder.firstName) === foldForSearch(firstName);
+    return isSame ? holder : undefined;
+  }
+
+  // Anyone can sign up under a name and birth date, so these do not outweigh another address.
+  const byName = ({ key, details }: Person) =>
+    byKey.get(key)?.find(member => !taken.has(member) && (member.email === null || details.email === null));
+
+  const signs: ((person: Person) => Recognised | undefined)[] = [
+    person => byMark(marksOf(gym, person).exact),
+    byAddress,
+    person => byMark(marksOf(gym, person).loose),
+    byName,
+  ];
+  for (const sign of signs) {
+    for (const person of people) {
+      const match = found.has(person) ? undefined : sign(person);
+      if (match === undefined || taken.has(match)) continue;
+      found.set(person, match);
+      if (match !== 'erased') taken.add(match);
+    }
+  }
+  return found;
+}
