@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { execFileSync } from 'node:child_process';
 import { mkdirSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
@@ -15,6 +16,19 @@ test('--help explains every command, and the docs name each one', async t => {
     assert.match(docs, new RegExp(`\\| \`${command}`));
   assert.match(await gym.run('publish', '--help'), /--weeks[^]*--dry-run/);
   assert.deepEqual(readdirSync(gym.folder), []);
+});
+
+test("the deployment page's shortcut finds its programs under cron's PATH", () => {
+  const docs = readFileSync(new URL('../../../docs/deployment.md', import.meta.url), 'utf8');
+  const [, beforeRunning] = /^#!\/bin\/sh\n([^]*?)^exec runuser/m.exec(docs);
+  const path = execFileSync('/bin/sh', ['-c', `${beforeRunning}printenv PATH`], {
+    env: { PATH: '/usr/bin:/bin' },
+  });
+  // Where Debian keeps runuser, and where the page installs Node.
+  assert.partialDeepStrictEqual(
+    new Set(String(path).trim().split(':')),
+    new Set(['/usr/sbin', '/usr/local/bin']),
+  );
 });
 
 test('a mistyped command gets one line and exit code 2', async t => {
