@@ -1,5 +1,5 @@
 import type { ComponentType } from 'react';
-import { StyleSheet } from 'react-native';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 import { cardBase, palette, space } from '../theme';
 import { AppText } from './AppText';
 import { type SvgIconProps, ChevronRightIcon } from './icons';
@@ -8,17 +8,22 @@ import { Tappable } from './Tappable';
 interface LinkRowProps {
   icon: ComponentType<SvgIconProps>;
   label: string;
+  busy?: boolean;
   onPress(): void;
 }
 
-export function LinkRow({ icon: Icon, label, onPress }: LinkRowProps) {
+export function LinkRow({ icon: Icon, label, busy, onPress }: LinkRowProps) {
   return (
-    <Tappable onPress={onPress} style={styles.row}>
+    <Tappable aria-busy={busy} disabled={busy} onPress={() => onPress()} style={styles.row}>
       <Icon color={palette.mint} />
       <AppText variant="bodyStrong" style={styles.label}>
         {label}
       </AppText>
-      <ChevronRightIcon size={16} color={palette.muted} />
+      {busy ? (
+        <ActivityIndicator aria-hidden color={palette.muted} />
+      ) : (
+        <ChevronRightIcon size={16} color={palette.muted} />
+      )}
     </Tappable>
   );
 }

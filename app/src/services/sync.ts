@@ -32,17 +32,17 @@ export function createSync({ api, account, member, settings, wipe }: SyncOptions
     failuresHandled = api.failureCount();
     await account.restoreSignIn();
     const { accessSecret, deletion, queries, readMarks } = member.get();
-    if (deletion.isPending()) await deletion.settle();
-    if (deletion.isPending()) return;
     // A visitor's keystore may hold a secret that the wipe has yet to remove.
     if (account.status.get() !== 'visitor') await accessSecret.load();
-    await Promise.all([readMarks.load(), poll(), queries.refresh()]);
+    const settled = deletion.isPending() && deletion.settle();
+    await Promise.all([settled, readMarks.load(), poll(), queries.refresh()]);
   }
 
   async function retryWhatFailed() {
     const { accessSecret, deletion, queries } = member.get();
     const locked = account.status.get() === 'locked' || accessSecret.problem.get() === 'locked';
-    if (locked || deletion.isPending()) return syncAll();
+    if (locked) return syncAll();
+    if (deletion.isPending()) await deletion.settle();
     // One small request finds out whether the network is back.
     if (!api.online.get()) await queries.refresh(['gym']);
     if (api.online.get() && api.failureCount() > failuresHandled) await syncAll();

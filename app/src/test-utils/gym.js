@@ -58,13 +58,13 @@ export const gym = {
   },
 
   /** Does in the browser what a member does on the hosted page, and gives the link back to the app. */
-  async signInAt(address, { email, password }) {
+  async signInAt(address, { email, password }, nextForm) {
     const { pathname, search } = new URL(address);
     const done = await submit(await testServer.fetch(pathname + search), '/auth/password', {
       email,
       password,
     });
-    return done.headers.get('location');
+    return (nextForm ? await submit(done, nextForm) : done).headers.get('location');
   },
 
   /** The member's token on another phone of theirs. */

@@ -36,7 +36,9 @@ export async function launchWithData() {
 export function expectWiped(markers) {
   expect(markers.filter(marker => phone.storedText().includes(marker))).toEqual([]);
   expect([...phone.keychain.entries.keys()]).toEqual([]);
-  expect([...phone.storage.items.keys()].sort()).toEqual(['filters', 'installed', 'language']);
+  // A deletion's receipt names nobody, and stays until it is closed.
+  const kept = [...phone.storage.items.keys()].filter(name => name !== 'deletionReceipt');
+  expect(kept.sort()).toEqual(['filters', 'installed', 'language']);
 }
 
 export async function openDeletion() {
