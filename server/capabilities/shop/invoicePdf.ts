@@ -1,16 +1,11 @@
 import { buffer } from 'node:stream/consumers';
-import { openSync } from 'fontkit';
 import PDFDocument from 'pdfkit';
 import type { Row } from '../../platform/db/tables.ts';
 import type { Seller } from '../../platform/settings/config.ts';
-import { assetPath } from '../../platform/util/assets.ts';
 import { formatsFor } from '../../platform/wording/formats.ts';
 import { messagesFor } from '../../platform/wording/messages.ts';
-
-// Reading a font's tables is most of the work, so invoices share them. PDFKit takes an open font; its types lag.
-const openFont = (name: string) => openSync(assetPath(`fonts/${name}.ttf`)) as unknown as Buffer;
-const REGULAR = openFont('Inter-Regular');
-const BOLD = openFont('Inter-Bold');
+import { BOLD, REGULAR, useFont } from './pdfFonts.ts';
+import { writeText } from './pdfText.ts';
 
 const MARGIN = 56;
 const GUTTER = 16;
@@ -32,7 +27,7 @@ function writeRow(pdf: PDFKit.PDFDocument, cells: Cell[]): void {
   let left = MARGIN;
   let bottom = top;
   for (const { text, share, align } of cells) {
-    pdf.text(text, left, top, { width: pageWidth * share - GUTTER, align, lineGap: 2 });
+    writeText(pdf, text, { left, top, width: pageWidth * share - GUTTER, align });
     left += pageWidth * share;
     bottom = Math.max(bottom, pdf.y);
   }
@@ -74,14 +69,13 @@ export default function drawInvoice(invoice: Row<'invoices'>): Promise<Buffer> {
 
   const info = { Title: title, Author: seller.name, CreationDate: new Date(invoice.issuedAt) };
   const pdf = new PDFDocument({ size: 'A4', margin: MARGIN, lang: locale, info });
-  pdf.registerFont('regular', REGULAR).registerFont('bold', BOLD);
-  const body = () => pdf.font('regular').fontSize(10).fillColor(INK);
-  const caption = () => pdf.font('bold').fontSize(8).fillColor(SOFT_INK);
+  const body = () => useFont(pdf, REGULAR).fontSize(10).fillColor(INK);
+  const caption = () => useFont(pdf, BOLD).fontSize(8).fillColor(SOFT_INK);
 
-  pdf.font('bold').fontSize(22).fillColor(INK).text(title).moveDown(0.3);
+  useFont(pdf, BOLD).fontSize(22).fillColor(INK).text(title).moveDown(0.3);
   body().text(words.issuedOn(formats.date(invoice.issuedAt)));
   if (invoice.cancels) pdf.text(words.cancels(invoice.cancels));
-  pdf.text(invoice.status === 'refunded' ? words.refunded : words.paid).moveDown(2.5);
+  pdf.text(invoice.kind === 'credit_note' ? words.refunded : words.paid).moveDown(2.5);
 
   const sellerLines = [
     seller.name,
@@ -99,7 +93,7 @@ export default function drawInvoice(invoice: Row<'invoices'>): Promise<Buffer> {
   drawRule(pdf);
   writeRow(body(), total(words.net, net));
   writeRow(body(), total(`${words.vat} ${rate}`, formats.money(vatCents)));
-  writeRow(pdf.font('bold').fontSize(12), total(words.total, formats.money(amountCents)));
+  writeRow(useFont(pdf, BOLD).fontSize(12), total(words.total, formats.money(amountCents)));
 
   pdf.end();
   return buffer(pdf);

@@ -19,8 +19,8 @@ export function createPdfRenderer(api: Api): SendInvoice {
     minThreads: 0,
     maxThreads: 1,
     idleTimeout: MINUTE,
-    // Left alone, the thread's heap grows with the machine's memory.
-    resourceLimits: { maxYoungGenerationSizeMb: 2, maxOldGenerationSizeMb: 96 },
+    // Left alone, the thread's heap grows with the machine's memory. A long Chinese name needs over 96 MB.
+    resourceLimits: { maxYoungGenerationSizeMb: 2, maxOldGenerationSizeMb: 192 },
   });
   api.addHook('onClose', () => worker.destroy());
 

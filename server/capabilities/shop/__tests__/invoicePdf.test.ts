@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { extractText } from 'unpdf';
+import { DAY } from '../../../../core/gymTime.ts';
 import { openSampleGym, SAMPLE_CATALOG } from '../../../testing/sampleGym.ts';
 
 const env = {
@@ -67,4 +68,41 @@ test('a credit note names its invoice, and staff can fetch it', async t => {
     'Cancels invoice 2027-000001',
     'Total incl. VAT -€12.00',
   ]);
+});
+
+test('a refund does not change the invoice that was issued', async t => {
+  const { staff, clock, memberWith, sell } = await openSampleGym(t, { env });
+  const { order, invoice } = await sell(await memberWith(), 'pass1');
+  const issued = (await staff.get(invoice.pdfUrl)).body;
+  clock.advance(DAY);
+  await staff.post(`/staff/orders/${order.id}/refund`);
+  assert.ok(issued.equals((await staff.get(invoice.pdfUrl)).body));
+});
+
+test('a name in another script is printed in a font that has its letters, and only then', async t => {
+  const { memberWith } = await openSampleGym(t, { env });
+  for (const [firstName, lastName, fallbacks] of [
+    ['小明', '王', ['NotoSansSC']],
+    ['Mei-Ling 美玲', '陳'.repeat(50), ['NotoSansSC']],
+    ['محمد', 'عبد الرحمن', ['NotoSansArabic']],
+    ['민준', 'כהן', ['Unifont']],
+    ['Zoé', 'Nguyễn', []],
+  ]) {
+    const member = await memberWith('pass1', { firstName, lastName });
+    const [invoice] = (await member.get('/me/invoices')).body;
+    await assertPrinted(member, invoice, `${firstName} ${lastName}`.split(' '));
+    const fonts = (await member.get(invoice.pdfUrl)).body.toString().match(/NotoSans(SC|Arabic)|Unifont/g);
+    assert.deepEqual([...new Set(fonts)], fallbacks);
+  }
+});
+
+test('names that need most files of the Chinese font fit in the heap of the drawing thread', async t => {
+  const { memberWith } = await openSampleGym(t, { env });
+  const spread = from =>
+    String.fromCodePoint(...Array.from({ length: 50 }, (_, index) => from + index * 211));
+  for (const shift of [0, 7]) {
+    const names = { firstName: spread(0x4e00 + shift), lastName: `김${spread(0x7700 + shift).slice(1)}` };
+    const member = await memberWith('pass1', names);
+    await assertPrinted(member, (await member.get('/me/invoices')).body[0], ['Total incl. VAT €12.00']);
+  }
 });
