@@ -1,6 +1,6 @@
 import type { ActivityKind, GymDate, Product } from './api/catalog.ts';
 import type { Entitlement, EntitlementStatus } from './api/shop.ts';
-import { addDays } from './gymTime.ts';
+import { addDays, daysBetween } from './gymTime.ts';
 
 export type EntitlementFacts = Pick<
   Entitlement,
@@ -60,28 +60,85 @@ export function lastValidDate(startsAt: GymDate, validityDays: number): GymDate 
   return addDays(startsAt, validityDays - 1);
 }
 
-/** The membership of this product that a new one would follow: the running one that ends last. */
-function membershipToFollow<T extends Pick<Entitlement, 'productId' | 'status' | 'endsAt'>>(
-  product: Pick<Product, 'id' | 'type'>,
-  owned: readonly T[],
-  today: GymDate,
-): T | undefined {
-  if (product.type !== 'membership') return undefined;
-  return owned
-    .filter(held => held.productId === product.id && statusOn(held, today) === 'active')
-    .sort((a, b) => compare(b.endsAt, a.endsAt))[0];
-}
+type Period = Pick<Entitlement, 'startsAt' | 'endsAt'>;
+type Bought = Pick<Product, 'id' | 'type' | 'entries' | 'validityDays' | 'activityKinds' | 'renews'>;
+type Held = Period & Pick<Entitlement, 'productId' | 'status' | 'activityKinds' | 'autoRenew'>;
+
+const coversKinds = (one: Pick<Held, 'activityKinds'>, other: Pick<Held, 'activityKinds'>) =>
+  other.activityKinds.every(kind => one.activityKinds.includes(kind));
 
 /** The first and last day of a purchase made today, for the session on `sessionDate` if there is one. */
 export function purchasePeriod(
-  product: Pick<Product, 'id' | 'type' | 'validityDays'>,
-  owned: readonly Pick<Entitlement, 'productId' | 'status' | 'endsAt'>[],
+  product: Bought,
+  owned: readonly Held[],
   today: GymDate,
   sessionDate: GymDate | null,
-): { startsAt: GymDate; endsAt: GymDate } {
-  const followed = membershipToFollow(product, owned, today);
-  const usualStart = followed ? addDays(followed.endsAt, 1) : today;
-  const missesSession = sessionDate !== null && sessionDate > lastValidDate(usualStart, product.validityDays);
-  const startsAt = missesSession ? sessionDate : usualStart;
+): Period {
+  // One sold for fewer kinds may not pay for the session, so the new one cannot wait for it to end.
+  const followed = owned
+    .filter(
+      held => product.type === 'membership' && held.productId === product.id && held.status === 'active',
+    )
+    .filter(held => sessionDate === null || coversKinds(held, product))
+    .sort((a, b) => compare(a.startsAt, b.startsAt));
+  let startsAt = today;
+  for (const held of followed) {
+    if (held.startsAt <= startsAt && startsAt <= held.endsAt) startsAt = addDays(held.endsAt, 1);
+  }
+  if (sessionDate !== null && sessionDate > lastValidDate(startsAt, product.validityDays))
+    startsAt = sessionDate;
   return { startsAt, endsAt: lastValidDate(startsAt, product.validityDays) };
+}
+
+/** Whether renewing `held` would buy nothing that the purchase does not already give. */
+function coversRenewal(product: Bought, period: Period, held: Held): boolean {
+  if (held.productId === product.id) return period.endsAt >= held.endsAt;
+  const nextPeriodEnds = addDays(held.endsAt, daysBetween(held.startsAt, held.endsAt) + 1);
+  return (
+    product.type === 'membership' &&
+    product.entries === null &&
+    coversKinds(product, held) &&
+    period.startsAt <= addDays(held.endsAt, 1) &&
+    period.endsAt >= (product.renews ? held.endsAt : nextPeriodEnds)
+  );
+}
+
+/** What a purchase made today does. Checkout shows it, and the server then does it. */
+export function planPurchase<T extends Held>(
+  product: Bought,
+  owned: readonly T[],
+  today: GymDate,
+  sessionDate: GymDate | null,
+) {
+  const period = purchasePeriod(product, owned, today, sessionDate);
+  return {
+    period,
+    /** The memberships that stop renewing. */
+    takenOver: owned.filter(held => held.autoRenew && coversRenewal(product, period, held)),
+    /** The same membership, if one ends later: only the last of a product can renew. */
+    renewalHolder: owned
+      .filter(
+        held => held.productId === product.id && held.status !== 'cancelled' && held.endsAt > period.endsAt,
+      )
+      .sort((a, b) => compare(b.endsAt, a.endsAt))[0],
+  };
+}
+
+/** The membership whose renewal will first cover a session, and the day on which that period is charged. */
+export function renewalCovering<T extends Held>(
+  owned: readonly T[],
+  products: readonly Bought[],
+  kind: ActivityKind,
+  date: GymDate,
+): { membership: T; bookableFrom: GymDate } | undefined {
+  return owned
+    .flatMap(membership => {
+      const next = products.find(product => product.id === membership.productId);
+      const daysAfter = daysBetween(membership.endsAt, date);
+      if (!membership.autoRenew || daysAfter < 1 || !next?.renews || !next.activityKinds.includes(kind))
+        return [];
+      const wholePeriods = Math.floor((daysAfter - 1) / next.validityDays);
+      return { membership, bookableFrom: addDays(membership.endsAt, wholePeriods * next.validityDays) };
+    })
+    .sort((a, b) => compare(a.bookableFrom, b.bookableFrom))[0];
 }

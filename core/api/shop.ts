@@ -30,11 +30,16 @@ export interface Entitlement {
   autoRenew: boolean;
   /** Why `autoRenew` cannot be turned on, or `null` when it can. */
   renewalObstacle: RenewalObstacle | null;
+  /** Why a renewal that was due did not happen. */
+  renewalFailure: RenewalFailure | null;
   createdAt: Instant;
 }
 
 export const RENEWAL_OBSTACLES = ['not_renewable', 'already_renewed', 'no_stored_card'] as const;
 export type RenewalObstacle = (typeof RENEWAL_OBSTACLES)[number];
+
+export const RENEWAL_FAILURES = ['not_paid', 'withdrawn'] as const;
+export type RenewalFailure = (typeof RENEWAL_FAILURES)[number];
 
 export interface Order {
   id: string;
@@ -48,6 +53,15 @@ export interface Order {
   createdAt: Instant;
   /** When an order that waits at the desk is dropped. `null` for any other. */
   lapsesAt: Instant | null;
+}
+
+export interface OrderRequest {
+  productId: string;
+  /** The session that it is bought for, which must still be open. */
+  sessionId?: string | null;
+  paymentToken?: string | null;
+  /** The price that the member was shown. */
+  expectedPriceCents?: number | null;
 }
 
 export interface OrderOutcome {

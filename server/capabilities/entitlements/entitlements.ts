@@ -115,7 +115,8 @@ export async function listEntitlements(gym: Gym, db: Db, member: Member): Promis
 
   function renewalObstacle(row: EntitlementRow): RenewalObstacle | null {
     if (row.renews === 0 || row.status === 'cancelled' || row.endsAt < today) return 'not_renewable';
-    if (row.autoRenew === 0 && lastOfProduct.get(row.productId) !== row) return 'already_renewed';
+    const isFollowed = row.renewalTakenBy !== null || lastOfProduct.get(row.productId) !== row;
+    if (row.autoRenew === 0 && isFollowed) return 'already_renewed';
     return gym.processor && member.storedCard !== null ? null : 'no_stored_card';
   }
 
@@ -129,6 +130,7 @@ export async function listEntitlements(gym: Gym, db: Db, member: Member): Promis
     status: statusOn(row, today),
     autoRenew: row.autoRenew === 1,
     renewalObstacle: renewalObstacle(row),
+    renewalFailure: row.renewalFailure,
   }));
 }
 

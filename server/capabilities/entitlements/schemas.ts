@@ -1,6 +1,11 @@
 import { z } from 'zod';
 import { ACTIVITY_KINDS, PRODUCT_TYPES } from '../../../core/api/catalog.ts';
-import { ENTITLEMENT_STATUSES, RENEWAL_OBSTACLES, type Entitlement } from '../../../core/api/shop.ts';
+import {
+  ENTITLEMENT_STATUSES,
+  RENEWAL_FAILURES,
+  RENEWAL_OBSTACLES,
+  type Entitlement,
+} from '../../../core/api/shop.ts';
 import { date, instant } from '../../platform/http/schemas.ts';
 
 export const entitlementSchema = z.object({
@@ -17,5 +22,6 @@ export const entitlementSchema = z.object({
   entriesLeft: z.int().nullable(),
   autoRenew: z.boolean(),
   renewalObstacle: z.enum(RENEWAL_OBSTACLES).nullable(),
+  renewalFailure: z.enum(RENEWAL_FAILURES).nullable(),
   createdAt: instant,
 }) satisfies z.ZodType<Entitlement>;

@@ -35,19 +35,19 @@ export function invoicesOfMember(db: Db, memberId: string): Promise<InvoiceRow[]
     .execute();
 }
 
+const documentOfOrder = (db: Db, orderId: string, kind: InvoiceKind) =>
+  db.selectFrom('invoices').selectAll().where('orderId', '=', orderId).where('kind', '=', kind);
+
 export function invoiceOfOrder(db: Db, orderId: string, kind: InvoiceKind): Promise<InvoiceRow> {
-  return db
-    .selectFrom('invoices')
-    .selectAll()
-    .where('orderId', '=', orderId)
-    .where('kind', '=', kind)
-    .executeTakeFirstOrThrow();
+  return documentOfOrder(db, orderId, kind).executeTakeFirstOrThrow();
 }
 
 type Unnumbered = Omit<InvoiceRow, 'id' | 'number' | 'issuedAt' | 'seller'>;
 
 /** Invoices and credit notes share one gapless series a year. */
 async function issue(gym: Gym, { tx, record }: JournalTx, document: Unnumbered): Promise<void> {
+  // A restore keeps the documents of a sale or a refund that it undid, which may then be done again.
+  if (await documentOfOrder(tx, document.orderId, document.kind).executeTakeFirst()) return;
   const issuedAt = gym.today();
   const year = yearOf(issuedAt);
   const count = await nextCount(tx, invoiceCounter(year));

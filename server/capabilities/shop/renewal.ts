@@ -1,69 +1,82 @@
 import { sql } from 'kysely';
-import type { Entitlement, RenewalObstacle } from '../../../core/api/shop.ts';
+import type { Entitlement, RenewalFailure, RenewalObstacle } from '../../../core/api/shop.ts';
 import type { Db } from '../../platform/db/store.ts';
-import { toFlag } from '../../platform/db/tables/columns.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Caller } from '../../platform/http/api.ts';
 import { forEachSettled, nightlyJob } from '../../platform/jobs/job.ts';
+import { sha256 } from '../../platform/util/ids.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
 import { findProduct } from '../catalogue/products.ts';
 import { getMemberEntitlement, loadEntitlement, type EntitlementRow } from '../entitlements/entitlements.ts';
 import { lockMember } from '../members/members.ts';
 import { lockCallingMember } from '../members/tokens.ts';
 import { notifyMember } from '../notifications/notifications.ts';
-import { payByCard } from './cardPayment.ts';
-import { createOrder, failOrder, pendingOrders } from './orders.ts';
+import { payByCard, type CardAttempt } from './cardPayment.ts';
+import { createOrder, fulfilOrder, pendingOrders } from './orders.ts';
+import { stopRenewal } from './renewalHandover.ts';
 
 const OBSTACLES: Record<RenewalObstacle, string> = {
   not_renewable: 'This entitlement does not renew.',
-  already_renewed: 'A later period of this membership holds the renewal.',
+  already_renewed: 'A membership that ends later holds the renewal.',
   no_stored_card: 'No card is stored: renew at the desk.',
 };
 
-async function pendingRenewal(tx: Db, memberId: string, entitlementId: string) {
-  return (await pendingOrders(tx, memberId)).find(order => order.renewalOf === entitlementId);
-}
-
-async function saveAutoRenew(tx: Db, memberId: string, id: string, autoRenew: boolean): Promise<void> {
-  await tx
-    .updateTable('entitlements')
-    .set({ autoRenew: toFlag(autoRenew) })
-    .where('id', '=', id)
-    .execute();
-  const underWay = autoRenew ? undefined : await pendingRenewal(tx, memberId, id);
-  if (underWay) await failOrder(tx, underWay.id);
-}
-
 export function setAutoRenew(gym: Gym, caller: Caller, id: string, autoRenew: boolean): Promise<Entitlement> {
-  return gym.store.write(async tx => {
+  return gym.journal.write(async ({ tx, record }) => {
     const member = await lockCallingMember(gym, tx, caller);
-    const { renewalObstacle } = await loadEntitlement(gym, tx, member, id);
-    if (autoRenew && renewalObstacle) throw new Refusal(renewalObstacle, OBSTACLES[renewalObstacle]);
-    await saveAutoRenew(tx, member.id, id, autoRenew);
+    const held = await getMemberEntitlement(tx, member.id, id);
+    if (autoRenew) {
+      const { renewalObstacle } = await loadEntitlement(gym, tx, member, id);
+      if (renewalObstacle) throw new Refusal(renewalObstacle, OBSTACLES[renewalObstacle]);
+      await tx
+        .updateTable('entitlements')
+        .set({ autoRenew: 1, renewalFailure: null, storedCard: held.storedCard ?? member.storedCard })
+        .where('id', '=', id)
+        .execute();
+    } else if (held.autoRenew === 1) {
+      await stopRenewal(tx, held);
+      await record({ kind: 'renewal_stopped', member: sha256(member.id), product: held.productId });
+    }
     return loadEntitlement(gym, tx, member, id);
   });
 }
 
-async function renew(gym: Gym, { id, memberId, productId, name, endsAt }: EntitlementRow): Promise<void> {
-  const { processor } = gym;
-  async function giveUp(tx: Db): Promise<void> {
-    await saveAutoRenew(tx, memberId, id, false);
-    await notifyMember(gym, tx, memberId, 'payment_failed', (words, formats) =>
-      words.renewalFailed(name, formats.date(endsAt)),
-    );
-  }
+async function giveUp(gym: Gym, tx: Db, held: EntitlementRow, renewalFailure: RenewalFailure): Promise<void> {
+  await stopRenewal(tx, held, { renewalFailure });
+  await notifyMember(gym, tx, held.memberId, 'payment_failed', (words, formats) =>
+    words.renewalFailed[renewalFailure](held.name, formats.date(held.endsAt)),
+  );
+}
 
-  const attempt = await gym.store.write(async tx => {
+async function renew(gym: Gym, { id, memberId }: EntitlementRow): Promise<void> {
+  const { processor } = gym;
+  const attempt = await gym.journal.write(async (journalTx): Promise<CardAttempt | undefined> => {
+    const { tx } = journalTx;
     const member = await lockMember(gym, tx, memberId);
-    if (!member || (await getMemberEntitlement(tx, memberId, id)).autoRenew === 0) return undefined;
-    const product = await findProduct(tx, productId);
-    if (!processor || member.storedCard === null || product?.renews !== 1)
-      return giveUp(tx).then(() => undefined);
+    if (!member) return;
+    const held = await getMemberEntitlement(tx, memberId, id);
+    if (held.autoRenew === 0) return;
+    const { storedCard } = held;
+    const product = await findProduct(tx, held.productId);
+    if (product?.renews !== 1 || !processor || storedCard === null) {
+      await giveUp(gym, tx, held, product?.renews === 1 ? 'not_paid' : 'withdrawn');
+      return;
+    }
+
     // An interrupted run left its order pending; charging that one again charges nothing more.
+    const method = product.priceCents === 0 ? 'desk' : 'card';
     const order =
-      (await pendingRenewal(tx, memberId, id)) ??
-      (await createOrder(gym, tx, { memberId, method: 'card', product, renewalOf: id }));
-    return { processor, member, order, source: { storedCard: member.storedCard }, onDecline: giveUp };
+      (await pendingOrders(tx, memberId)).find(pending => pending.renewalOf === id) ??
+      (await createOrder(gym, tx, { memberId, method, product, renewalOf: id }));
+    if (order.priceCents === 0) {
+      await fulfilOrder(gym, journalTx, member, order);
+      return;
+    }
+    return {
+      ...{ processor, member, order, source: { storedCard } },
+      onSettled: async (settlingTx, { status }) =>
+        status === 'failed' && giveUp(gym, settlingTx, held, 'not_paid'),
+    };
   });
   if (attempt) await payByCard(gym, attempt);
 }

@@ -14,7 +14,7 @@ export interface Sale {
 }
 
 export const entitlementOfOrder = (tx: Db, orderId: string) =>
-  tx.selectFrom('entitlements').select('id').where('orderId', '=', orderId).executeTakeFirstOrThrow();
+  tx.selectFrom('entitlements').selectAll().where('orderId', '=', orderId).executeTakeFirstOrThrow();
 
 export async function loadSale(gym: Gym, tx: Db, member: Member, orderId: string): Promise<Sale> {
   return {

@@ -23,6 +23,13 @@ const insert = prepared((db, { hash, memberId, request, resultId, createdAt }: R
   db.insertInto('idempotency_keys').values({ hash, memberId, request, resultId, createdAt }),
 );
 
+const hashOf = (sender: string, key: string) => sha256(`${sender} ${key}`);
+
+/** The id of what a request with this key made, if one has arrived. */
+export async function resultOfKey(db: Db, sender: string, key: string): Promise<string | undefined> {
+  return (await select(db, { hash: hashOf(sender, key) }))[0]?.resultId;
+}
+
 /** Runs `create` unless this key already has, and gives the id of what it made. Needs the member's lock. */
 export async function createOnce(
   gym: Gym,
@@ -32,7 +39,7 @@ export async function createOnce(
 ): Promise<string> {
   if (attempt.key === undefined) return create();
   const { memberId } = attempt;
-  const hash = sha256(`${attempt.sender} ${attempt.key}`);
+  const hash = hashOf(attempt.sender, attempt.key);
   const request = sha256(JSON.stringify([memberId, ...attempt.request]));
   const [earlier] = await select(tx, { hash });
   if (earlier?.request === request) return earlier.resultId;

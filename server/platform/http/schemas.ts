@@ -69,7 +69,8 @@ export function refuseReadOnlyChanges(sent: object, writable: z.ZodRawShape, cur
   if (changed.length > 0) throw invalidInput(changed.map(([field]) => [field, 'cannot be changed here']));
 }
 
-export const idempotencyHeaders = z.looseObject({ 'idempotency-key': singleLine(200).optional() });
+export const idempotencyKey = singleLine(200);
+export const idempotencyHeaders = z.looseObject({ 'idempotency-key': idempotencyKey.optional() });
 
 export const noContent = { 204: z.undefined().describe('Done') };
 

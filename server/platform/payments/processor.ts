@@ -17,6 +17,8 @@ export type ChargeResult =
 /** Where a real card processor goes. A method throws when the outcome is unknown, and is then called again. */
 export interface PaymentProcessor {
   charge(charge: Charge): Promise<ChargeResult>;
+  /** The final result of that order's charge, or `null` if none was made. It cancels one that is unfinished. */
+  outcomeOf(orderId: string): Promise<ChargeResult | null>;
   /** Refunds in full, once. */
   refund(paymentIntentId: string): Promise<void>;
 }
@@ -24,14 +26,23 @@ export interface PaymentProcessor {
 const RENEWS: TestPaymentToken = 'test_approved';
 const FAILS_RENEWAL: TestPaymentToken = 'test_fails_renewal';
 
-/** The test cards of `PAYMENTS=test`. No money moves. */
+function testResult({ orderId, locale, source }: Charge): ChargeResult {
+  const card = 'token' in source ? source.token : source.storedCard;
+  const approved = card === RENEWS || (card === FAILS_RENEWAL && 'token' in source);
+  return approved
+    ? { approved, paymentIntentId: `test_${orderId}`, storedCard: card }
+    : { approved, message: messagesFor(locale).cardDeclined };
+}
+
+const testCharges = new Map<string, ChargeResult>();
+
+/** The test cards of `PAYMENTS=test`. No money moves, and a restart forgets the charges. */
 export const testProcessor: PaymentProcessor = {
-  async charge({ orderId, locale, source }) {
-    const card = 'token' in source ? source.token : source.storedCard;
-    const approved = card === RENEWS || (card === FAILS_RENEWAL && 'token' in source);
-    return approved
-      ? { approved, paymentIntentId: `test_${orderId}`, storedCard: card }
-      : { approved, message: messagesFor(locale).cardDeclined };
+  async charge(charge) {
+    const result = testCharges.get(charge.orderId) ?? testResult(charge);
+    testCharges.set(charge.orderId, result);
+    return result;
   },
+  outcomeOf: async orderId => testCharges.get(orderId) ?? null,
   refund: () => Promise.resolve(),
 };

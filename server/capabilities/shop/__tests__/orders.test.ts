@@ -3,15 +3,12 @@ import { test } from 'node:test';
 import { DAY } from '../../../../core/gymTime.ts';
 import { assertCountsConsistent } from '../../../testing/dbAssertions.ts';
 import { openSampleGym, SAMPLE_CATALOG } from '../../../testing/sampleGym.ts';
-
-const order = (member, productId, more = {}, headers = {}) =>
-  member.post('/orders', { productId, paymentToken: 'test_approved', ...more }, headers);
-const list = async (member, what) => (await member.get(`/me/${what}`)).body;
+import { list, order } from './shopping.ts';
 
 test("a card buys an entitlement and an invoice at the catalogue's price", async t => {
   const { memberWith } = await openSampleGym(t, { now: '2027-06-01T00:30:00+02:00' });
   const member = await memberWith();
-  const { status, body } = await order(member, 'pass10', { amountCents: 1 });
+  const { status, body } = await order(member, 'pass10');
   assert.deepEqual([status, body.status], [201, 'paid']);
   assert.partialDeepStrictEqual(await list(member, 'entitlements'), [
     { status: 'active', entriesLeft: 10, startsAt: '2027-06-01', endsAt: '2027-08-29', autoRenew: false },

@@ -2,11 +2,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY } from '../../../../core/gymTime.ts';
 import { openSampleGym } from '../../../testing/sampleGym.ts';
+import { periods } from './shopping.ts';
 
-const periods = async member =>
-  (await member.get('/me/entitlements')).body
-    .map(each => `${each.startsAt} ${each.endsAt} ${each.status}${each.autoRenew ? ' renews' : ''}`)
-    .reverse();
 const invoiceCount = async member => (await member.get('/me/invoices')).body.length;
 
 async function subscribed(t, paymentToken = 'test_approved') {

@@ -56,3 +56,18 @@ test("a session's year is bounded", async t => {
     );
   }
 });
+
+test('an order with a field that the route lacks buys nothing', async t => {
+  const member = await (await openSampleGym(t)).memberWith();
+  const answer = await member.post('/orders', { productId: 'pass1', amountCents: 1, quantity: 2 });
+  assert.deepEqual(refusedFields(answer), [422, ['amountCents', 'quantity']]);
+});
+
+test('an entitlement can be sent back with only its renewal changed', async t => {
+  const member = await (await openSampleGym(t)).memberWith();
+  await member.post('/orders', { productId: 'monthly', paymentToken: 'test_approved' });
+  const [held] = (await member.get('/me/entitlements')).body;
+  const sendBack = more => member.patch(`/entitlements/${held.id}`, { ...held, autoRenew: false, ...more });
+  assert.deepEqual(refusedFields(await sendBack({ endsAt: '2030-01-01' })), [422, ['endsAt']]);
+  assert.equal((await sendBack({})).body.autoRenew, false);
+});

@@ -5,6 +5,7 @@ import type {
   InvoiceKind,
   OrderStatus,
   PaymentMethod,
+  RenewalFailure,
 } from '../../../../core/api/shop.ts';
 import type { Terms } from './catalogue.ts';
 import type { Flag, Time } from './columns.ts';
@@ -41,6 +42,7 @@ export interface ShopTables {
     storedCard: string | null;
     /** The membership that holds its renewal, and gives it back if refunded. */
     renewalTakenBy: string | null;
+    renewalFailure: RenewalFailure | null;
     createdAt: Time;
   };
   invoices: {
