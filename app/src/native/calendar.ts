@@ -9,7 +9,7 @@ export interface CalendarEvent {
   endsAt: Instant;
 }
 
-/** The four calls on events reject without access. */
+/** The calls on events reject without access. */
 export interface Calendar {
   /** Shows the system's prompt, if the system still allows one. */
   requestAccess(): Promise<boolean>;
@@ -20,6 +20,8 @@ export interface Calendar {
   /** Like removeEvent, does nothing if the member has deleted the event. */
   updateEvent(id: string, event: CalendarEvent): Promise<void>;
   hasEvent(id: string): Promise<boolean>;
+  /** The id of an event with the same title and times. */
+  findEvent(event: CalendarEvent): Promise<string | undefined>;
   removeEvent(id: string): Promise<void>;
   openSettings(): Promise<void>;
 }
@@ -46,6 +48,19 @@ export const calendar: Calendar = {
   requestAccess: async () => (await CalendarEvents.requestPermissions()) === 'authorized',
   hasAccess: async () => (await CalendarEvents.checkPermissions()) === 'authorized',
   hasEvent,
+
+  async findEvent(event) {
+    const { startDate, endDate } = toDetails(event);
+    const overlapping = await CalendarEvents.fetchAllEvents(startDate, endDate);
+    // A repeating event is the member's own, and all its dates share one id.
+    return overlapping.find(
+      found =>
+        found.title === event.title &&
+        found.startDate === startDate &&
+        found.endDate === endDate &&
+        !found.recurrence,
+    )?.id;
+  },
 
   async addEvent(event) {
     return CalendarEvents.saveEvent(event.title, { ...toDetails(event), ...(await chooseCalendar()) });

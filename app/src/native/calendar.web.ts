@@ -34,6 +34,7 @@ export const calendar: Calendar = {
   },
   updateEvent: async () => {},
   hasEvent: async () => false,
+  findEvent: async () => undefined,
   removeEvent: async () => {},
   openSettings: async () => {},
 };
