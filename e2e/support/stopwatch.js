@@ -1,4 +1,4 @@
-// Put into the preview by bench/app.ts. It taps and times inside the page, so the driver's delays don't count.
+// Put into a page by the benchmark. It taps and times inside the page, so the driver's delays don't count.
 /* global window, document, MutationObserver, requestAnimationFrame */
 
 function find({ selector, text = '' }) {
@@ -31,6 +31,17 @@ window.stopwatch = async ({ tap, until }, start = performance.now()) => {
   await new Promise(resolve => requestAnimationFrame(() => setTimeout(resolve)));
   return performance.now() - start;
 };
+
+/** The same, from a scanner's last key. */
+window.timeFromEnter = plan =>
+  new Promise(resolve => {
+    const onKey = event => {
+      if (event.key !== 'Enter') return;
+      window.removeEventListener('keydown', onKey, true);
+      resolve(window.stopwatch(plan, event.timeStamp));
+    };
+    window.addEventListener('keydown', onKey, true);
+  });
 
 const atLaunch = sessionStorage.getItem('atLaunch');
 if (atLaunch) window.launched = window.stopwatch(JSON.parse(atLaunch), 0);
