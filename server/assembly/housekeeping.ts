@@ -1,12 +1,10 @@
 import { sql } from 'kysely';
-import { DAY } from '../../core/gymTime.ts';
 import { TOKEN_LIFETIME } from '../capabilities/members/tokens.ts';
 import { NOTIFICATION_LIFETIME } from '../capabilities/notifications/notifications.ts';
 import { inBatches } from '../platform/db/inBatches.ts';
 import type { Row, Tables } from '../platform/db/tables.ts';
 import { irreversible, nightlyJob } from '../platform/jobs/job.ts';
-
-const IDEMPOTENCY_LIFETIME = 30 * DAY;
+import { IDEMPOTENCY_LIFETIME } from '../platform/util/retention.ts';
 
 type Lapsing = {
   [Table in keyof Tables]: { table: Table; key: (keyof Row<Table>)[]; time: keyof Row<Table>; after: number };

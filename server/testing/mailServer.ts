@@ -7,7 +7,7 @@ import { SMTPServer } from 'smtp-server';
 const [USER, PASSWORD] = ['gym', 'p@ss#word'];
 
 /** A real SMTP server on loopback that asks for a password, and can go down and come back. */
-export async function startMailServer(test: Pick<TestContext, 'after'>) {
+export async function startMailServer(test: Pick<TestContext, 'after'>, { refusing = '' } = {}) {
   const received: { to: string | undefined; mail: ParsedMail }[] = [];
   let server: SMTPServer;
 
@@ -21,6 +21,8 @@ export async function startMailServer(test: Pick<TestContext, 'after'>) {
         username === USER && password === PASSWORD
           ? done(null, { user: USER })
           : done(new Error('Wrong password')),
+      onRcptTo: ({ address }, _, done) =>
+        done(address === refusing ? Object.assign(new Error('No'), { responseCode: 550 }) : null),
       onData(stream, { envelope }, done) {
         simpleParser(stream).then(mail => {
           received.push({ to: envelope.rcptTo[0]?.address, mail });

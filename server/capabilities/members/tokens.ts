@@ -50,10 +50,14 @@ export async function findCaller(gym: Gym, token: string): Promise<Caller | unde
   return { memberId: row.memberId, tokenHash: hash, pushToken: row.pushToken };
 }
 
+export async function requireStillSignedIn(db: Db, caller: Caller): Promise<void> {
+  if ((await selectToken(db, { hash: caller.tokenHash })).length === 0) throw signInNeeded();
+}
+
 /** Takes the member's lock, and refuses if the token was revoked while the request waited for it. */
 export async function lockCaller(gym: Gym, tx: Db, caller: Caller): Promise<void> {
   await takeMemberLock(gym, tx, caller.memberId);
-  if ((await selectToken(tx, { hash: caller.tokenHash })).length === 0) throw signInNeeded();
+  await requireStillSignedIn(tx, caller);
 }
 
 export async function memberOf(db: Db, caller: Caller): Promise<Member> {

@@ -3,11 +3,11 @@ import { existsSync, readdirSync, readFileSync, renameSync, rmSync, writeFileSyn
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { DAY, HOUR } from '../../../../core/gymTime.ts';
-import { sqlitePath } from '../../../platform/db/openStore.ts';
 import { journalPath, openJournal } from '../../../platform/journal/journal.ts';
 import { readJournal } from '../../../platform/journal/journalLines.ts';
 import { succeed } from '../../../testing/client.ts';
 import { openSampleGym } from '../../../testing/sampleGym.ts';
+import { tracesOf } from '../../../testing/traces.ts';
 import { eraseMember } from '../../deletion/erasure.ts';
 import { findMember } from '../../members/members.ts';
 import { backupExpiryJob, makeBackup } from '../backups.ts';
@@ -62,7 +62,7 @@ test('a backup holds nothing of an erased member, even before compaction', async
   const other = await memberWith();
   await gym.store.compact();
   await gym.store.write(async tx => eraseMember(gym, tx, await findMember(tx, id)));
-  assert.ok(readFileSync(sqlitePath(gym.config)).includes(email));
+  assert.notDeepEqual(await tracesOf(gym, [email]), []);
   const backup = readFileSync(await makeBackup(gym));
   assert.deepEqual(
     [email, id, other.email].map(text => backup.includes(text)),

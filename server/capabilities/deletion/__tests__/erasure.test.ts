@@ -1,6 +1,4 @@
 import assert from 'node:assert/strict';
-import { readdirSync, readFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { test } from 'node:test';
 import { DAY, HOUR, MINUTE } from '../../../../core/gymTime.ts';
 import { emailHash } from '../../../platform/mail/email.ts';
@@ -8,6 +6,7 @@ import { beginSignIn, signUpThroughPages } from '../../../testing/browser.ts';
 import { clientOf, entryCodeAt, succeed } from '../../../testing/client.ts';
 import { dumpTables } from '../../../testing/dbAssertions.ts';
 import { openSampleGym } from '../../../testing/sampleGym.ts';
+import { tracesOf } from '../../../testing/traces.ts';
 
 const EMAIL = 'marker.address@example.org';
 const PROFILE = {
@@ -54,11 +53,6 @@ async function useEveryFeature({ url, staff, reader, clock, addSession, sell, sc
 
 const askForDeletion = member => succeed(member.post('/me/deletion-request', { requestId: 'request-1' }));
 
-function filesIn(folder) {
-  const files = readdirSync(folder, { recursive: true, withFileTypes: true }).filter(entry => entry.isFile());
-  return Buffer.concat(files.map(file => readFileSync(join(file.parentPath, file.name)))).toString('latin1');
-}
-
 test('an erased member is gone from the files and logs, but for the name on invoices', async t => {
   const sample = await openSampleGym(t, { onDisk: true });
   const { gym, url, staff, reader, clock, logs, memberWith, addSession, runJobs, mailTo, codeSentTo } =
@@ -74,8 +68,6 @@ test('an erased member is gone from the files and logs, but for the name on invo
       .filter(row => row.includes(other.id));
   const invoices = () => succeed(staff.get('/staff/invoices'));
   const [rowsBefore, invoicesBefore] = [await othersRows(), await invoices()];
-  const stored = async () =>
-    filesIn(gym.config.dataDir) + JSON.stringify(await dumpTables(gym.store.db)) + logs.join();
   const markers = [
     EMAIL,
     PROFILE.phone,
@@ -85,8 +77,8 @@ test('an erased member is gone from the files and logs, but for the name on invo
     'marker-push-token',
     emailHash(gym, EMAIL),
   ];
-  const present = async () => (text => markers.filter(marker => text.includes(marker)))(await stored());
-  assert.ok((await present()).length >= 6);
+  const present = async () => new Set((await tracesOf(gym, markers)).map(trace => trace.text));
+  assert.ok((await present()).size >= 6);
 
   const { eraseAt } = await askForDeletion(phone);
   await reader.post('/door/manual', { email: EMAIL, scanId: 'frozen' });
@@ -100,8 +92,12 @@ test('an erased member is gone from the files and logs, but for the name on invo
 
   clock.advance(21 * DAY);
   await runJobs();
-  assert.deepEqual(await present(), []);
-  assert.doesNotMatch((await stored()).replaceAll('Markerfirst Markerlast', ''), /Marker/);
+  assert.deepEqual(await tracesOf(gym, [...markers, 'markerfirst', 'markerlast']), []);
+  assert.deepEqual(await tracesOf(gym, ['Marker'], { apartFrom: 'Markerfirst Markerlast' }), []);
+  assert.deepEqual(
+    logs.filter(line => [...markers, 'Marker'].some(marker => line.includes(marker))),
+    [],
+  );
   const tables = Object.entries(await dumpTables(gym.store.db));
   assert.deepEqual(
     tables.filter(([, rows]) => rows.join().includes('Marker')).map(([name]) => name),
