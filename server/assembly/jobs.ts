@@ -7,6 +7,8 @@ import { erasureJob } from '../capabilities/deletion/erasure.ts';
 import { misdatedRequestsJob } from '../capabilities/deletion/misdatedRequests.ts';
 import { expiryJob } from '../capabilities/entitlements/expiry.ts';
 import { renewalJob } from '../capabilities/shop/renewal.ts';
+import { settlementJob } from '../capabilities/shop/settlement.ts';
+import { orderLapseJob } from '../capabilities/shop/waitingOrders.ts';
 import { irreversible, type Job } from '../platform/jobs/job.ts';
 import { mailExpiryJob } from '../platform/mail/mailExpiry.ts';
 import { mailJob } from '../platform/mail/outbox.ts';
@@ -21,6 +23,8 @@ export const JOBS: Job[] = [
   journalJob,
   journalCheckJob,
   noShowJob,
+  settlementJob,
+  irreversible(orderLapseJob),
   irreversible(renewalJob),
   expiryJob,
   misdatedRequestsJob,
