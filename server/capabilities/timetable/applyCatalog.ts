@@ -68,8 +68,11 @@ async function refuseUnknownReferences(tx: Db, sessions: Catalog['sessions']): P
 async function upsertSessions(gym: Gym, tx: Db, sessions: Catalog['sessions']) {
   await refuseUnknownReferences(tx, sessions);
   const stored = await storedRows(tx, 'sessions', sessions);
-  const rows = sessions.map((session): Row<'sessions'> => {
-    const { bookedCount = 0, status = 'scheduled' } = stored.get(session.id) ?? {};
+  const rows = sessions.map((session, index): Row<'sessions'> => {
+    const { bookedCount = 0, status = 'scheduled', standIn = 0 } = stored.get(session.id) ?? {};
+    if ((session.status ?? status) !== status) {
+      throw invalidInput([[`sessions.${index}.status`, 'cannot be changed here']]);
+    }
     if (session.capacity < bookedCount) {
       throw new Refusal(
         'capacity_below_bookings',
@@ -77,7 +80,7 @@ async function upsertSessions(gym: Gym, tx: Db, sessions: Catalog['sessions']) {
       );
     }
     const [startsAt, endsAt] = [Date.parse(session.startsAt), Date.parse(session.endsAt)];
-    return { ...session, startsAt, endsAt, bookedCount, status };
+    return { ...session, startsAt, endsAt, bookedCount, status, standIn };
   });
   const changes = await upsert(tx, 'sessions', rows);
   for (const row of rows) {

@@ -11,7 +11,10 @@ import { MINUTES_A_DAY, type TimetableRow } from './rows.ts';
 const FURTHEST_DAYS = 2 * 366;
 
 /** One session that the file asks for. */
-export type Occurrence = Omit<Row<'sessions'>, 'id' | 'bookedCount' | 'status'> & { row: number };
+export type Occurrence = Omit<Row<'sessions'>, 'id' | 'bookedCount' | 'status' | 'standIn'> & {
+  row: number;
+  isDated: boolean;
+};
 
 export interface PublishRange {
   today: GymDate;
@@ -54,7 +57,16 @@ function occurrencesBySlot(lines: TimetableRow[], range: PublishRange): Map<stri
     for (const date of datesOf(line, range)) {
       const startsAt = instantOf(date, line.start, range.timeZone);
       const endsAt = instantOf(date, line.end, range.timeZone);
-      const occurrence = { row, activityId, coachId, area, capacity, startsAt, endsAt };
+      const occurrence = {
+        row,
+        activityId,
+        coachId,
+        area,
+        capacity,
+        startsAt,
+        endsAt,
+        isDated: !isWeekly(line),
+      };
       const twin = bySlot.get(slotOf(occurrence));
       if (twin && (twin.endsAt !== endsAt || twin.coachId !== coachId || twin.capacity !== capacity)) {
         throw new RowProblem(

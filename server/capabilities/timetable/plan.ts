@@ -14,6 +14,9 @@ export function kindOf(sessionId: string): TimetableKind | undefined {
   return /^(weekly|dated)-\d{8}-\d{4}-[0-9a-f]{6}$/.exec(sessionId)?.[1] as TimetableKind | undefined;
 }
 
+/** Whether a list of dates has the last word on it. */
+const followsList = (session: Session) => session.standIn === 1 || kindOf(session.id) === 'dated';
+
 export interface PlanInput {
   source: TimetableKind;
   /** The instants between which the file is the whole truth. */
@@ -30,6 +33,8 @@ export interface Plan {
   dropped: Session[];
   /** The same, outside the covered weeks. */
   uncovered: Session[];
+  /** The ids of weekly sessions that a list of dates now stands in for, and of those that it no longer does. */
+  standIns: { added: string[]; removed: string[] };
 }
 
 function idPrefix({ startsAt }: Occurrence, { source, timeZone }: PlanInput): string {
@@ -73,7 +78,10 @@ function pair(occurrences: Occurrence[], input: PlanInput) {
   return { pairs, unpaired: [...unpaired] };
 }
 
-/** What to write and what to drop. A session that has started, or that staff have moved, is left as it is. */
+/**
+ * What to write and what to drop.
+ * A session that has started, or that staff have moved, is left as it is, and no weekday row changes a dated one.
+ */
 export function plan(occurrences: Occurrence[], input: PlanInput): Plan {
   const { source, covered, stored, now } = input;
   const isOwn = (session: Session) => kindOf(session.id) === source;
@@ -88,11 +96,24 @@ export function plan(occurrences: Occurrence[], input: PlanInput): Plan {
     const session = pairs.get(occurrence);
     if (session && session.startsAt !== occurrence.startsAt) return [];
     if (occurrence.startsAt <= now && (session || heldToday.has(occurrence.activityId))) return [];
+    if (session && followsList(session) && !occurrence.isDated) return { ...occurrence, ...session };
     const id = session?.id ?? newSessionId(occurrence, input, taken);
     return { ...occurrence, id, bookedCount: session?.bookedCount ?? 0 };
   });
   const left = unpaired.filter(
-    session => isOwn(session) && session.status === 'scheduled' && session.startsAt > now,
+    session =>
+      isOwn(session) && session.standIn === 0 && session.status === 'scheduled' && session.startsAt > now,
   );
-  return { wanted, dropped: left.filter(isCovered), uncovered: left.filter(session => !isCovered(session)) };
+  const dated = [...pairs].filter(([{ isDated }]) => isDated).map(([, session]) => session);
+  // A dated row of the weekly file is that file's own, which its next version may take back.
+  const [claimed, released] = source === 'dated' ? [dated, unpaired.filter(isCovered)] : [[], dated];
+  return {
+    wanted,
+    dropped: left.filter(isCovered),
+    uncovered: left.filter(session => !isCovered(session)),
+    standIns: {
+      added: claimed.filter(session => !followsList(session)).map(({ id }) => id),
+      removed: released.filter(session => session.standIn === 1).map(({ id }) => id),
+    },
+  };
 }

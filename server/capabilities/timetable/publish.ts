@@ -1,7 +1,9 @@
 import type { GymDate } from '../../../core/api/catalog.ts';
 import { addDays, gymDateAt, startOfGymDate, toInstant } from '../../../core/gymTime.ts';
+import { inChunks } from '../../platform/db/inChunks.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
+import type { Flag } from '../../platform/db/tables/columns.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Period } from '../../platform/http/schemas.ts';
 import { newId } from '../../platform/util/ids.ts';
@@ -15,7 +17,7 @@ import { refuseIfAny } from './problems.ts';
 import { parseRows, type Names, type TimetableRow } from './rows.ts';
 import type { SheetRow } from './sheet.ts';
 
-export interface TimetableOutcome extends Omit<Plan, 'wanted'> {
+export interface TimetableOutcome extends Pick<Plan, 'dropped' | 'uncovered'> {
   changes: CatalogChanges;
   period: Period;
   pastRows: number[];
@@ -83,6 +85,9 @@ async function dropSession(tx: Db, session: Row<'sessions'>): Promise<void> {
   await tx.deleteFrom('sessions').where('id', '=', session.id).execute();
 }
 
+const markStandIns = (tx: Db, ids: string[], standIn: Flag) =>
+  inChunks(ids, chunk => tx.updateTable('sessions').set({ standIn }).where('id', 'in', chunk).execute());
+
 /** Makes the schedule agree with a timetable. Needs `store.writeExclusive`. */
 export async function publishTimetable(
   gym: Gym,
@@ -118,7 +123,9 @@ export async function publishTimetable(
   });
   refuseToLoseBookings(gym, planned, names);
 
-  const { wanted, dropped, uncovered } = planned;
+  const { wanted, dropped, uncovered, standIns } = planned;
+  await markStandIns(tx, standIns.added, 1);
+  await markStandIns(tx, standIns.removed, 0);
   for (const session of dropped) await dropSession(tx, session);
   if (dropped.length > 0) await markScheduleChanged(tx);
   const sessions = wanted.map(({ id, activityId, coachId, area, capacity, startsAt, endsAt }) => ({

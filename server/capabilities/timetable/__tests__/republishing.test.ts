@@ -145,6 +145,37 @@ test('a dated row stands in for the weekly one, from the same file or another', 
   assert.deepEqual(await coaches(), ['noe', 'noe']);
 });
 
+const STAND_IN = on('2027-06-07').replace('Inès,Salle,12', 'Noé,Salle,6');
+const staffing = sessions => sessions.map(({ coachId, capacity }) => `${coachId} ${capacity}`);
+
+for (const files of [
+  [[MONDAY], [STAND_IN]],
+  [[STAND_IN], [MONDAY]],
+]) {
+  test(`a list's row holds through weekly publishes, when "${files[0]}" came first`, async t => {
+    const { publish, sessions } = await openWith(t);
+    for (const file of files) await publish(file);
+    assert.deepEqual((await publish([MONDAY])).changes.sessions, { added: [], changed: [] });
+    assert.deepEqual(staffing(await sessions()), ['noe 6', 'ines 12']);
+    await publish([MONDAY.replace(',12', ',20')]);
+    assert.deepEqual(staffing(await sessions()), ['noe 6', 'ines 20']);
+    await publish([SUNDAY]);
+    assert.deepEqual(staffing(await sessions()), ['noe 8', 'noe 6', 'noe 8']);
+  });
+}
+
+test("a session returns to the weekly timetable once its week's list no longer has it", async t => {
+  const { publish, sessions, memberWith } = await openWith(t, MONDAY);
+  await publish([STAND_IN]);
+  await succeed((await memberWith('pass5')).book((await sessions())[0].id));
+  await publish([on('2027-06-26', SUNDAY)]);
+  await publish([MONDAY]);
+  assert.equal(staffing(await sessions())[0], 'noe 6');
+  await publish([on('2027-06-09', SUNDAY)]);
+  await publish([MONDAY]);
+  assert.equal(staffing(await sessions())[0], 'ines 12');
+});
+
 test("today's session that has started is published once, and then left as it was", async t => {
   const { publish, starts } = await openWith(t, 'Tuesday,09:00,12:00,Accès libre,,Mur,60');
   assert.deepEqual(await starts(), ['06-01T07:00', '06-08T07:00']);

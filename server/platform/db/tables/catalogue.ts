@@ -27,5 +27,12 @@ export interface CatalogueTables {
   activities: Activity;
   coaches: Coach;
   products: Terms & { id: string; onSale: Flag };
-  sessions: SessionDetails & { id: string; capacity: number; bookedCount: number; status: SessionStatus };
+  sessions: SessionDetails & {
+    id: string;
+    capacity: number;
+    bookedCount: number;
+    status: SessionStatus;
+    /** A session of the weekly timetable for which a list of dates has a row. */
+    standIn: Flag;
+  };
 }
