@@ -14,6 +14,7 @@ import { newId } from '../../platform/util/ids.ts';
 import { orNotFound, Refusal } from '../../platform/util/refusal.ts';
 import { detailsOf, findSession, markScheduleChanged, toSession } from '../catalogue/sessions.ts';
 import { changeBalance, getMemberEntitlement, toEntitlementFacts } from '../entitlements/entitlements.ts';
+import { isBarred } from '../members/members.ts';
 import { lockCaller } from '../members/tokens.ts';
 import { joinVisitUnderWay } from './attendance.ts';
 import { getMemberBooking, toBooking } from './bookings.ts';
@@ -61,9 +62,16 @@ const insert = prepared((db, booking: NewBooking) => {
   });
 });
 
+const selectBar = prepared((db, { id }: { id: string }) =>
+  db.selectFrom('members').select('barredAt').where('id', '=', id),
+);
+
 async function createBooking(gym: Gym, tx: Db, memberId: string, request: BookingRequest): Promise<string> {
   const now = gym.now();
   const { sessionId, entitlementId } = request;
+  if ((await selectBar(tx, { id: memberId })).some(isBarred)) {
+    throw new Refusal('barred', 'You cannot book at present. Please ask at the desk.');
+  }
   const session = orNotFound(await findSession(tx, sessionId), 'session');
   const entitlement = await getMemberEntitlement(tx, memberId, entitlementId);
 
@@ -106,10 +114,14 @@ export async function book(
   };
   return gym.store.write(async tx => {
     await lockCaller(gym, tx, caller);
-    const id = await createOnce(gym, tx, attempt, () => createBooking(gym, tx, memberId, request));
+    let isNew = false;
+    const id = await createOnce(gym, tx, attempt, () => {
+      isNew = true;
+      return createBooking(gym, tx, memberId, request);
+    });
     const booking = await getMemberBooking(tx, memberId, id);
     // Last, since all bookings queue for this counter until they commit.
-    await markScheduleChanged(tx);
+    if (isNew) await markScheduleChanged(tx);
     return toBooking(booking);
   });
 }
