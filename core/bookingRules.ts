@@ -1,12 +1,13 @@
 import type { BookedSession, Booking, BookingStatus } from './api/bookings.ts';
 import type { Session } from './api/catalog.ts';
-import { HOUR } from './gymTime.ts';
+import { HOUR, MINUTE } from './gymTime.ts';
 
 export const FREE_CANCELLATION_HOURS = 12;
 /** How long before its start a booking opens the door. */
 export const BOOKING_ADMITS_BEFORE = 3 * HOUR;
 /** The longest wait between two sessions of one visit. */
 const LONGEST_BREAK = HOUR;
+const ATTENDANCE_MARGIN = 30 * MINUTE;
 
 type BookingFacts = Pick<Booking, 'status' | 'admittedAt' | 'sessionMoved'> & {
   session: Pick<BookedSession, 'startsAt' | 'endsAt'>;
@@ -64,6 +65,16 @@ export function bookingsOfVisit<B extends Pick<BookingFacts, 'status' | 'session
     latestStart = Math.max(latestStart, end + LONGEST_BREAK);
   }
   return visit;
+}
+
+/** Whether coming in at `at` makes a booking that starts at `start` attended. */
+export function isOnTime(at: number, start: number): boolean {
+  return Math.abs(start - at) <= ATTENDANCE_MARGIN;
+}
+
+/** Whether a member who came in at `at` is still there for a session that was put off from `from` to `to`. */
+export function waitsThroughDelay(at: number, from: number, to: number): boolean {
+  return to - from <= LONGEST_BREAK || to - at <= BOOKING_ADMITS_BEFORE;
 }
 
 export type BookingOutcome = 'confirmed' | 'came_in' | 'no_show' | 'cancelled' | 'cancelled_by_gym';

@@ -6,7 +6,9 @@ import {
   cancellingRestoresEntry,
   holdsSpot,
   isCancellable,
+  isOnTime,
   isUpcoming,
+  waitsThroughDelay,
   whyNotBookable,
 } from '../bookingRules.ts';
 
@@ -106,4 +108,18 @@ table(bookingsOfVisit, [
     [first, { ...following, status: 'cancelled' }, third],
     at('15:00'),
   ],
+]);
+
+table(isOnTime, [
+  ['30 minutes early', true, at('17:30'), at('18:00')],
+  ['earlier', false, at('17:29:59.999'), at('18:00')],
+  ['30 minutes late', true, at('18:30'), at('18:00')],
+  ['later', false, at('18:30:00.001'), at('18:00')],
+]);
+
+table(waitsThroughDelay, [
+  ['an hour more, in a long visit', true, at('12:00'), at('18:00'), at('19:00')],
+  ['longer, in a long visit', false, at('12:00'), at('18:00'), at('19:01')],
+  ['3 hours after coming in', true, at('17:45'), at('18:00'), at('20:45')],
+  ['longer', false, at('17:45'), at('18:00'), at('20:46')],
 ]);

@@ -17,6 +17,7 @@ export const NOTIFICATION_KINDS = [
   'post',
   'session_cancelled',
   'session_moved',
+  'session_changed',
   'order_paid',
   'order_refunded',
   'payment_failed',

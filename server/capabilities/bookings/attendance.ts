@@ -1,4 +1,9 @@
-import { BOOKING_ADMITS_BEFORE, bookingsOfVisit } from '../../../core/bookingRules.ts';
+import {
+  BOOKING_ADMITS_BEFORE,
+  bookingsOfVisit,
+  isOnTime,
+  waitsThroughDelay,
+} from '../../../core/bookingRules.ts';
 import { DAY, HOUR, MINUTE } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
@@ -78,6 +83,7 @@ const selectLastAdmission = prepared((db, { memberId, since }: { memberId: strin
     .where('memberId', '=', memberId)
     .where('at', '>', since)
     .where('result', '=', 'granted')
+    .where('reversedAt', 'is', null)
     .orderBy('at', 'desc')
     .limit(1),
 );
@@ -92,4 +98,14 @@ export async function joinVisitUnderWay(
   if (session.startsAt > now + BOOKING_ADMITS_BEFORE) return;
   const [last] = await selectLastAdmission(tx, { memberId, since: now - LONGEST_DAY });
   if (last) await recordVisit(tx, memberId, last.at);
+}
+
+/** Makes a booking upcoming and unspent again, now that its session starts later, at `startsAt`. */
+export async function reopenBooking(tx: Db, booking: Row<'bookings'>, startsAt: number): Promise<void> {
+  const cameInAt = booking.admittedAt ?? booking.visitAt;
+  const visitAt =
+    cameInAt !== null && waitsThroughDelay(cameInAt, booking.startsAt, startsAt) ? cameInAt : null;
+  const isStillPresent = booking.status === 'attended' && visitAt !== null && isOnTime(visitAt, startsAt);
+  if (!isStillPresent)
+    await updateAttendance(tx, { id: booking.id, status: 'confirmed', admittedAt: null, visitAt });
 }

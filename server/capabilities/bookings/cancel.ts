@@ -13,6 +13,7 @@ import { markScheduleChanged } from '../catalogue/sessions.ts';
 import { changeBalance, getMemberEntitlement } from '../entitlements/entitlements.ts';
 import { lockCaller } from '../members/tokens.ts';
 import { getMemberBooking, toBooking, toBookingFacts } from './bookings.ts';
+import { extendTicket } from './extendTicket.ts';
 
 type BookingRow = Row<'bookings'>;
 
@@ -44,6 +45,8 @@ export async function releaseBookings(
     const restored = restoresEntry(booking);
     await markCancelled(tx, { id: booking.id, cancelledAt: gym.now(), entryRestored: toFlag(restored) });
     if (!restored) continue;
+    // Again, for a membership that has renewed since the move.
+    if (booking.sessionMoved === 1) await extendTicket(gym, tx, booking);
     await changeBalance(
       tx,
       await getMemberEntitlement(tx, booking.memberId, booking.entitlementId),

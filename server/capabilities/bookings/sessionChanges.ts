@@ -1,25 +1,28 @@
 import { isDeepStrictEqual } from 'node:util';
-import { SPOT_HOLDING_STATUSES } from '../../../core/bookingRules.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { orNotFound, Refusal } from '../../platform/util/refusal.ts';
 import { detailsOf, findSession, markScheduleChanged } from '../catalogue/sessions.ts';
 import { notifyMember } from '../notifications/notifications.ts';
+import { reopenBooking } from './attendance.ts';
 import { releaseBookings } from './cancel.ts';
+import { changeNotice, isMove } from './changeNotice.ts';
+import { extendTicket } from './extendTicket.ts';
 
-const bookingsHoldingSpots = (tx: Db, sessionId: string) =>
+/** No-shows too: they keep their spot and their entry is spent. */
+const liveBookings = (tx: Db, sessionId: string) =>
   tx
     .selectFrom('bookings')
     .selectAll()
     .where('sessionId', '=', sessionId)
-    .where('status', 'in', SPOT_HOLDING_STATUSES)
+    .where('status', '<>', 'cancelled')
     .execute();
 
 const bookingsOf = (tx: Db, sessionId: string) =>
   tx.updateTable('bookings').where('sessionId', '=', sessionId);
 
-/** Brings a changed session's bookings up to date. For a new time or activity, members are told and may cancel free. */
+/** Brings a changed session's bookings up to date, and tells their members. */
 export async function updateBookingsOfSession(
   gym: Gym,
   tx: Db,
@@ -27,23 +30,21 @@ export async function updateBookingsOfSession(
   after: Row<'sessions'>,
 ): Promise<void> {
   if (isDeepStrictEqual(detailsOf(before), detailsOf(after))) return;
-  const { id, activityId, startsAt, endsAt } = after;
-  const moved = startsAt !== before.startsAt || endsAt !== before.endsAt || activityId !== before.activityId;
+  const { id, startsAt, endsAt } = after;
+  const moved = isMove(before, after);
+  const bookings = await liveBookings(tx, id);
   await bookingsOf(tx, id)
     .set({ ...detailsOf(after), sessionMoved: moved ? 1 : undefined })
     .execute();
-  if (!moved || Math.max(before.endsAt, endsAt) <= gym.now()) return;
+  if (bookings.length === 0 || Math.max(before.endsAt, endsAt) <= gym.now()) return;
 
-  const { activityName } = orNotFound(await findSession(tx, id), 'session');
-  for (const { memberId } of await bookingsHoldingSpots(tx, id)) {
-    await notifyMember(gym, tx, memberId, 'session_moved', (words, formats) =>
-      words.sessionMoved(
-        activityName,
-        formats.time(before.startsAt),
-        formats.time(startsAt),
-        formats.clock(endsAt),
-      ),
-    );
+  const notice = await changeNotice(tx, before, after);
+  for (const booking of bookings) {
+    if (startsAt > before.startsAt) {
+      await reopenBooking(tx, booking, startsAt);
+      await extendTicket(gym, tx, { ...booking, startsAt });
+    }
+    await notifyMember(gym, tx, booking.memberId, moved ? 'session_moved' : 'session_changed', notice);
   }
 }
 
@@ -54,11 +55,8 @@ export function cancelSession(gym: Gym, id: string): Promise<{ cancelledBookings
     if (session.status === 'cancelled') return { cancelledBookings: 0 };
     if (session.endsAt <= gym.now()) throw new Refusal('session_closed', 'This session has ended.');
 
-    const bookings = await bookingsHoldingSpots(tx, id);
-    await bookingsOf(tx, id)
-      .where('status', 'in', SPOT_HOLDING_STATUSES)
-      .set({ cancelledByGym: 1 })
-      .execute();
+    const bookings = await liveBookings(tx, id);
+    await bookingsOf(tx, id).where('status', '<>', 'cancelled').set({ cancelledByGym: 1 }).execute();
     await releaseBookings(gym, tx, bookings, () => true);
     await tx.updateTable('sessions').set({ status: 'cancelled' }).where('id', '=', id).execute();
     await bookingsOf(tx, id).set({ sessionStatus: 'cancelled' }).execute();

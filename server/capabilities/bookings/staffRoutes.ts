@@ -30,9 +30,7 @@ export function bookingStaffRoutes(api: Api, gym: Gym): void {
         summary: "A session's bookings, oldest first",
         params: idParams,
         response: {
-          200: z.array(
-            bookingSchema.extend({ member: memberForStaff.extend({ email: z.string().nullable() }) }),
-          ),
+          200: z.array(bookingSchema.extend({ member: memberForStaff })),
         },
       },
     },

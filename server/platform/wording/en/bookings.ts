@@ -3,8 +3,17 @@ export const messages = {
     title: `Cancelled: ${activity}`,
     body: `${activity} on ${when} is cancelled. If your booking took an entry, you have it back.`,
   }),
-  sessionMoved: (activity: string, before: string, start: string, end: string) => ({
+  sessionChanged: (activity: string, when: string, changes: string) => ({
     title: `Session changed: ${activity}`,
-    body: `Your session of ${before} has changed. It is now ${activity} on ${start}, until ${end}. If that does not suit you, cancel in the app at no cost.`,
+    body: `Your booking for ${activity} on ${when} has changed. ${changes}`,
   }),
+  sessionChanges: {
+    time: (start: string, end: string) => `It is now on ${start}, until ${end}.`,
+    end: (end: string) => `It now ends at ${end}.`,
+    activity: (name: string) => `The activity is now ${name}.`,
+    coach: (name: string) => `The coach is now ${name}.`,
+    noCoach: 'It now has no coach.',
+    area: (name: string) => `The area is now ${name}.`,
+    freeToCancel: 'If that does not suit you, cancel in the app at no cost.',
+  },
 };

@@ -5,8 +5,17 @@ export const messages: typeof en.messages = {
     title: `Séance annulée : ${activity}`,
     body: `La séance ${activity} du ${when} est annulée. Si votre réservation a utilisé une entrée, elle vous est rendue.`,
   }),
-  sessionMoved: (activity, before, start, end) => ({
+  sessionChanged: (activity, when, changes) => ({
     title: `Séance modifiée : ${activity}`,
-    body: `Votre séance du ${before} a changé. Elle devient : ${activity}, le ${start}, jusqu’à ${end}. Si cela ne vous convient pas, annulez sans frais dans l’application.`,
+    body: `Votre réservation pour ${activity} du ${when} a changé. ${changes}`,
   }),
+  sessionChanges: {
+    time: (start, end) => `La séance a désormais lieu le ${start}, jusqu’à ${end}.`,
+    end: end => `La séance se termine désormais à ${end}.`,
+    activity: name => `Nouvelle activité : ${name}.`,
+    coach: name => `Nouveau moniteur : ${name}.`,
+    noCoach: 'La séance a désormais lieu sans moniteur.',
+    area: name => `Nouvel espace : ${name}.`,
+    freeToCancel: 'Si cela ne vous convient pas, annulez sans frais dans l’application.',
+  },
 };
