@@ -50,6 +50,18 @@
   gap: 8px;
   container-type: inline-size;
 }
+.warnings {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 8px;
+  font-size: 13px;
+}
+.warnings > * {
+  flex: auto;
+}
+.warnings:empty {
+  display: none;
+}
 .tools {
   display: flex;
   flex-wrap: wrap;
@@ -87,18 +99,20 @@
   }
 }
 
+@media not ((min-width: 1000px) and (min-height: 600px)) {
+  .scan-lists {
+    max-height: 30dvh;
+  }
+}
+
 .stage-with-camera {
   display: flex;
   flex: 1;
   flex-direction: column;
   gap: 8px;
 }
-.camera {
-  display: grid;
-  align-content: center;
-  gap: 8px;
-}
 .camera video {
+  display: block;
   width: 100%;
   height: 220px;
   border-radius: 18px;
@@ -147,10 +161,17 @@
   color: var(--ink);
   text-align: center;
 }
+.result-heading {
+  display: flex;
+  flex-direction: column;
+  align-items: center;
+  gap: calc(1.6 * var(--unit));
+}
 .result-actions:empty {
   display: none;
 }
 .result svg {
+  flex: none;
   width: clamp(40px, 13 * var(--unit), 160px);
   height: clamp(40px, 13 * var(--unit), 160px);
   fill: none;
@@ -173,6 +194,7 @@
 .result-facts {
   display: flex;
   flex-wrap: wrap;
+  align-items: center;
   justify-content: center;
   gap: 8px;
   padding: 0;
@@ -189,6 +211,13 @@
   background: var(--ink);
   color: var(--text);
   font-weight: 700;
+}
+/* Staff decide on the forecast, so it stands out from the other facts. */
+[data-forecast] li:first-child {
+  font-size: 1.3em;
+}
+.result-facts[data-forecast='refused'] li {
+  color: var(--red);
 }
 .result-advice {
   max-width: 42em;
@@ -212,6 +241,10 @@
 
 .with-panel .result {
   --unit: 0.6vmin;
+}
+.with-panel .result-heading {
+  flex-direction: row;
+  gap: 12px;
 }
 .result-actions {
   display: flex;
@@ -242,7 +275,6 @@
   font-size: 13px;
 }
 .scan-lists {
-  max-height: 80dvh;
   overflow-y: auto;
 }
 .scan-lists,

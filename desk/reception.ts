@@ -1,8 +1,9 @@
-import { signal } from '@preact/signals';
+import { computed, signal } from '@preact/signals';
 import type { KeyRole } from '../core/api/keys.ts';
-import { MINUTE, SECOND } from '../core/gymTime.ts';
+import { gymDateAt, MINUTE, SECOND } from '../core/gymTime.ts';
 import { createClient, RefusedError, UnreachableError } from './api/client.ts';
 import { fetchReader, reverseEntry } from './api/door.ts';
+import { timeZone } from './i18n/language.ts';
 import { createDisplay } from './scans/display.ts';
 import { createMemberList } from './scans/memberList.ts';
 import { answerOf, secondEntryFor, type Scan } from './scans/scan.ts';
@@ -112,6 +113,7 @@ export function openReception(
     isDesk,
     client,
     now: clock.now,
+    today: computed(() => gymDateAt(polledAt.value, timeZone)),
     display,
     entriesVersion,
     openMemberId,

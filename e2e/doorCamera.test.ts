@@ -3,6 +3,7 @@ import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { CODE_WINDOW, windowAt } from '../core/entryCode.ts';
+import { followCodesInView } from '../desk/camera/codesInView.ts';
 import { succeed } from '../server/testing/client.ts';
 import { newComputer, readStorage } from './support/computer.ts';
 import { eventually } from './support/eventually.ts';
@@ -104,4 +105,21 @@ test('a camera that cannot start says why, and can be tried again', async t => {
   );
   await desk.scan((await gym.memberWith('pass5')).code());
   await desk.read('Welcome');
+});
+
+test('a code counts again only once pictures have shown it gone for three seconds', () => {
+  const [ada, adaLater, bob] = ['AAAAAAAAAAAA:1', 'AAAAAAAAAAAA:2', 'BBBBBBBBBBBB:1'].map(
+    id => `CA1:${id}:64b277`,
+  );
+  const newlyInView = followCodesInView();
+  for (const [second, inView, expected] of [
+    [0, [ada], [ada]],
+    [2, [], []],
+    [2.5, [adaLater, bob], [bob]],
+    [60, [adaLater], []],
+    [63, [], []],
+    [64, [adaLater], [adaLater]],
+  ]) {
+    assert.deepEqual(newlyInView(inView, second * 1000), expected, `at ${second} s`);
+  }
 });

@@ -1,8 +1,11 @@
 import assert from 'node:assert/strict';
+import { once } from 'node:events';
+import { createServer, request as forward } from 'node:http';
 import { test } from 'node:test';
 import { MINUTE, SECOND } from '../core/gymTime.ts';
+import { openDesk } from './support/desk.ts';
 import { eventually } from './support/eventually.ts';
-import { openGym } from './support/suite.ts';
+import { browser, openGym } from './support/suite.ts';
 
 const RECORDED = 'Recorded, not verified';
 
@@ -121,3 +124,40 @@ test('an idle desk notices that the server has gone, and that it is back', async
     });
   }
 });
+
+const PROXY_FAULTS = {
+  'drops the connection': response => response.destroy(),
+  'answers 502': response => response.writeHead(502).end('Bad gateway'),
+  'shows a portal': response =>
+    response.writeHead(200, { 'content-type': 'text/html' }).end('<h1>Free Wi-Fi</h1>'),
+  'never answers': () => {},
+};
+
+for (const [fault, answer] of Object.entries(PROXY_FAULTS)) {
+  test(`the page opens from its copy and records a scan when the way to the server ${fault}`, async t => {
+    const gym = await openGym(t);
+    let isBroken = false;
+    const proxy = createServer((request, response) => {
+      if (isBroken) return answer(response);
+      const { url, method, headers } = request;
+      request.pipe(
+        forward(gym.url + url, { method, headers }, reply =>
+          reply.pipe(response.writeHead(reply.statusCode, reply.headers)),
+        ).on('error', () => response.destroy()),
+      );
+    });
+    await once(proxy.listen(0, '127.0.0.1'), 'listening');
+    t.after(() => proxy.close().closeAllConnections());
+    const url = `http://127.0.0.1:${proxy.address().port}`;
+    const desk = await openDesk(t, browser, url, { key: gym.readerKey, now: gym.clock.now() });
+    await desk.installed();
+
+    isBroken = true;
+    await desk.page.reload();
+    await desk.see('Ready');
+    await desk.page.clock.runFor(4 * SECOND);
+    await desk.see(/server is unreachable/);
+    await desk.scan((await gym.memberWith('pass5')).code());
+    assert.equal((await desk.read(RECORDED))[0], 'caution');
+  });
+}

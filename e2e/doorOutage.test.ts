@@ -55,6 +55,10 @@ test('twenty members scan with the network cut, the page is reloaded, and each p
       `Member${index} Martin`,
       ...forecast,
     ]);
+    assert.equal(
+      await desk.result.locator('[data-forecast=refused]').count(),
+      member === withoutPass ? 1 : 0,
+    );
     await wait(gym, desk, 15 * SECOND);
     if (index !== 9) continue;
     await desk.scan(twice.code());

@@ -83,7 +83,7 @@ test('the list goes after 72 hours without the server', async t => {
   await desk.page.context().setOffline(true);
   await wait(72 * HOUR - MINUTE);
   await desk.scan(zoe.code());
-  await desk.read('Zoé Quenneville');
+  assert.match((await desk.read('Zoé Quenneville')).at(-1), /^As known at 1 Jun 2027, 10:00\./);
 
   await wait(MINUTE);
   await holds(/Xhonneux/, false);

@@ -18,7 +18,10 @@ const OPTIONS = /** @type {const} */ ({
   write: false,
 });
 
-/** A server or a test may be reading the folder, so a file is replaced whole or not at all. @param {import('esbuild').OutputFile} file */
+/**
+ * A server or a test may be reading the folder, so a file is replaced whole or not at all.
+ * @param {{ path: string, contents: Uint8Array }} file
+ */
 function publish({ path, contents }) {
   if (existsSync(path) && readFileSync(path).equals(contents)) return;
   const draft = join(FOLDER, `.${process.pid}`);
@@ -36,6 +39,16 @@ async function bundleModule(entry) {
     publicPath: SERVED_AT,
   });
   return outputFiles;
+}
+
+/** The package ships these libraries inside the bundle, so it must ship their licences. */
+const BUNDLED = ['preact', '@preact/signals', '@preact/signals-core', 'idb', 'zxing-wasm'];
+
+function licences() {
+  const texts = BUNDLED.map(
+    name => `${name}\n\n${readFileSync(join(ROOT, 'node_modules', name, 'LICENSE'))}`,
+  );
+  return { path: join(FOLDER, 'licences.txt'), contents: Buffer.from(texts.join('\n\n')) };
 }
 
 /** @param {import('esbuild').OutputFile} file */
@@ -64,7 +77,7 @@ export async function bundleDesk() {
     },
   });
 
-  const files = [...page, ...decoder, ...worker.outputFiles];
+  const files = [...page, ...decoder, ...worker.outputFiles, licences()];
   mkdirSync(FOLDER, { recursive: true });
   files.forEach(publish);
   for (const name of readdirSync(FOLDER)) {

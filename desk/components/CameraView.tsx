@@ -1,48 +1,55 @@
-import { useSignal } from '@preact/signals';
 import { useLayoutEffect, useRef } from 'preact/hooks';
 import { cameraChoice, watchCamera, type CameraProblem } from '../camera/camera.ts';
 import { messages } from '../i18n/language.ts';
 import { useReception } from './receptionContext.ts';
+import { ResultPanel } from './ResultPanel.tsx';
 
-/** What the camera sees, so that a member can aim, or why it sees nothing. */
-export function CameraView() {
+/** What the camera sees, so that a member can aim. */
+export function CameraView({ onProblem }: { onProblem(problem: CameraProblem): void }) {
   const { present } = useReception();
-  const { labels } = messages();
   const video = useRef<HTMLVideoElement>(null);
-  const problem = useSignal<CameraProblem | undefined>(undefined);
-  const tries = useSignal(0);
   const facingMode = cameraChoice.value;
 
   useLayoutEffect(() => {
     if (!video.current) return undefined;
     const watching = new AbortController();
     const stopped = watching.signal;
-    problem.value = undefined;
     void watchCamera({ video: video.current, facingMode, stopped, onCode: code => present({ code }) }).then(
-      why => stopped.aborted || (problem.value = why),
+      problem => problem && !stopped.aborted && onProblem(problem),
     );
     return () => watching.abort();
-  }, [facingMode, present, tries.value]);
+  }, [facingMode, present]);
 
   return (
     <div class="camera">
       <video
         ref={video}
         class={facingMode === 'user' ? 'mirrored' : ''}
-        hidden={problem.value !== undefined}
-        aria-label={labels.cameraView}
+        aria-label={messages().labels.cameraView}
         autoplay
         muted
         playsInline
       />
-      {problem.value && (
-        <>
-          <p class="notice" role="alert">
-            {labels[problem.value]}
-          </p>
-          <button onClick={() => tries.value++}>{labels.tryAgain}</button>
-        </>
-      )}
+    </div>
+  );
+}
+
+export function CameraStopped({ problem, onRetry }: { problem: CameraProblem; onRetry(): void }) {
+  const { labels } = messages();
+
+  // A tablet takes the camera away while its screen is locked.
+  useLayoutEffect(() => {
+    document.addEventListener('visibilitychange', onRetry);
+    return () => document.removeEventListener('visibilitychange', onRetry);
+  });
+
+  return (
+    <div role="alert">
+      <ResultPanel tone="caution" title={labels.cameraStopped} advice={labels[problem]}>
+        <div class="result-actions">
+          <button onClick={onRetry}>{labels.tryAgain}</button>
+        </div>
+      </ResultPanel>
     </div>
   );
 }

@@ -12,7 +12,7 @@ function Warnings() {
   const queued = liveScans.value.length - 1;
   const recorded = recordedScans().length;
   return (
-    <>
+    <div class="warnings">
       {!isReachable.value && (
         <p class="notice" role="alert">
           {m.labels.serverDown}
@@ -25,7 +25,7 @@ function Warnings() {
       )}
       {recorded > 0 && <p class="notice">{m.toSend(recorded)}</p>}
       {queued > 0 && <p class="notice">{m.queued(queued)}</p>}
-    </>
+    </div>
   );
 }
 

@@ -8,6 +8,9 @@ import { ScanRow } from './ScanRow.tsx';
 /** Hidden where members can see the screen. */
 const listChoice = preference<'shown' | 'hidden'>('recentScans', 'shown');
 
+/** A long outage records hundreds, and drawing them all would slow each result. */
+const MOST_ROWS = 50;
+
 function ScanList({ label, scans }: { label: string; scans: Scan[] }) {
   const { canChargeAgain } = useReception();
   return (
@@ -24,7 +27,7 @@ export function RecentScans() {
   const m = messages();
   const isShown = listChoice.value === 'shown';
   const toReview = reception.scans.value.filter(scan => scan.needsReview);
-  const others = reception.scans.value.filter(scan => !scan.needsReview);
+  const others = reception.scans.value.filter(scan => !scan.needsReview).slice(0, MOST_ROWS);
   const previous = reception.display.previous.value && describeScan(reception.display.previous.value);
 
   return (

@@ -14,16 +14,18 @@ interface ResultPanelProps extends Partial<Omit<Description, 'tone'>> {
 }
 
 /** Large enough to read from across the hall. */
-export function ResultPanel({ tone, title, name, facts = [], advice, children }: ResultPanelProps) {
+export function ResultPanel({ tone, title, name, facts = [], advice, forecast, children }: ResultPanelProps) {
   return (
     <div class={`result ${tone}`}>
-      <svg viewBox="0 0 24 24" aria-hidden="true">
-        <path d={ICONS[tone]} />
-      </svg>
-      <p class="result-title">{title}</p>
+      <div class="result-heading">
+        <svg viewBox="0 0 24 24" aria-hidden="true">
+          <path d={ICONS[tone]} />
+        </svg>
+        <p class="result-title">{title}</p>
+      </div>
       {name && <p class="result-name">{name}</p>}
       {facts.length > 0 && (
-        <ul class="result-facts">
+        <ul class="result-facts" data-forecast={forecast}>
           {facts.map(fact => (
             <li>{fact}</li>
           ))}

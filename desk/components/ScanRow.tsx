@@ -1,6 +1,5 @@
-import { gymDateAt } from '../../core/gymTime.ts';
 import { RefusedError, UnreachableError } from '../api/client.ts';
-import { formatDate, formatTime, messages, timeZone } from '../i18n/language.ts';
+import { formatMoment, messages } from '../i18n/language.ts';
 import { describeScan } from '../scans/describeScan.ts';
 import { answerOf, isRepeat, type Scan } from '../scans/scan.ts';
 import { ConfirmedButton } from './ConfirmedButton.tsx';
@@ -23,14 +22,12 @@ function GiveBack({ entryId }: { entryId: string }) {
 }
 
 export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolean }) {
-  const { isDesk, now, openMemberId, chargeAgain, dismiss } = useReception();
+  const { isDesk, today, openMemberId, chargeAgain, dismiss } = useReception();
   const { labels } = messages();
   const description = describeScan(scan);
   const answer = answerOf(scan);
   const entryId = isDesk && !scan.givenBack && answer?.basis === 'entitlement' ? answer.entryId : undefined;
 
-  const date = gymDateAt(scan.at, timeZone);
-  const day = date === gymDateAt(now(), timeZone) ? '' : `${formatDate(date)}, `;
   const name = description.name ?? labels.unnamed;
   const title = answer?.result === 'granted' ? labels.letIn : description.title;
   const summary = scan.givenBack ? labels.givenBack : [title, ...description.facts].join(' · ');
@@ -38,7 +35,7 @@ export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolea
     <li class={`scan-row ${scan.givenBack || isRepeat(answer) ? 'idle' : description.tone}`}>
       <div class="scan-text">
         <p class="scan-name">
-          <time>{day + formatTime(scan.at)}</time> {name}
+          <time>{formatMoment(scan.at, today.value)}</time> {name}
         </p>
         <p>{summary}</p>
       </div>

@@ -1,10 +1,10 @@
 import { useSignal } from '@preact/signals';
-import { useLayoutEffect } from 'preact/hooks';
-import { cameraChoice } from '../camera/camera.ts';
+import { useLayoutEffect, useRef } from 'preact/hooks';
+import { cameraChoice, type CameraProblem } from '../camera/camera.ts';
 import { messages } from '../i18n/language.ts';
 import { describeScan } from '../scans/describeScan.ts';
 import { playTone } from '../scans/sound.ts';
-import { CameraView } from './CameraView.tsx';
+import { CameraStopped, CameraView } from './CameraView.tsx';
 import { useReception } from './receptionContext.ts';
 import { ResultPanel } from './ResultPanel.tsx';
 
@@ -33,10 +33,20 @@ export function Stage() {
 
   const scan = display.current.value;
   const result = scan?.outcome.kind === 'checking' ? undefined : scan;
+  const stage = useRef<HTMLDivElement>(null);
+  // On a narrow screen the side panel is below, and staff who let a member in from there wait for this.
+  useLayoutEffect(() => {
+    if (scan && 'memberId' in scan.presented) stage.current?.scrollIntoView({ block: 'nearest' });
+  }, [scan?.id]);
+
+  const cameraProblem = useSignal<CameraProblem | undefined>(undefined);
+  const retryCamera = () => void (cameraProblem.value = undefined);
+  useLayoutEffect(retryCamera, [cameraChoice.value]);
+
   const readyAdvice = usesCamera ? labels.readyAdviceCamera : labels.readyAdvice;
   return (
     <div class="stage-with-camera">
-      <div class="stage">
+      <div ref={stage} class="stage">
         {lostFocus && (
           <div role="alert">
             <ResultPanel tone="caution" title={labels.unfocused} advice={labels.unfocusedAdvice} />
@@ -56,7 +66,10 @@ export function Stage() {
             </ResultPanel>
           )}
         </div>
-        {!result && !lostFocus && (
+        {!result && cameraProblem.value && (
+          <CameraStopped problem={cameraProblem.value} onRetry={retryCamera} />
+        )}
+        {!result && !lostFocus && !cameraProblem.value && (
           <ResultPanel
             tone="idle"
             title={scan ? notices.checking[0] : labels.ready}
@@ -64,7 +77,9 @@ export function Stage() {
           />
         )}
       </div>
-      {usesCamera && <CameraView />}
+      {usesCamera && !cameraProblem.value && (
+        <CameraView onProblem={problem => (cameraProblem.value = problem)} />
+      )}
     </div>
   );
 }

@@ -61,10 +61,11 @@ export const fr: typeof en = {
     useCamera: 'Utiliser la caméra',
     stopCamera: 'Arrêter la caméra',
     switchCamera: 'Autre caméra',
+    cameraStopped: 'Pas de caméra',
     cameraView: 'Ce que voit la caméra',
     cameraDenied:
       'La caméra est bloquée. Autorisez-la pour ce site dans les réglages du navigateur, puis réessayez.',
-    cameraMissing: 'Aucune caméra n’a été trouvée.',
+    cameraMissing: 'Aucune n’a été trouvée. Branchez-en une, ou utilisez un lecteur.',
     cameraFailed:
       'La caméra s’est arrêtée ou n’a pas démarré. Fermez les autres programmes qui l’utilisent, puis réessayez.',
     decoderMissing: 'La caméra a besoin du serveur à sa première utilisation. Réessayez à son retour.',

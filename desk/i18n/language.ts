@@ -1,6 +1,6 @@
 import type { GymDate, Instant } from '../../core/api/catalog.ts';
 import type { Locale } from '../../core/api/member.ts';
-import { gymClockAt } from '../../core/gymTime.ts';
+import { gymClockAt, gymDateAt } from '../../core/gymTime.ts';
 import { preference } from '../storage/preferences.ts';
 import { en } from './en.ts';
 import { fr } from './fr.ts';
@@ -20,6 +20,12 @@ export const formatTime = (at: number | Instant) => gymClockAt(new Date(at).getT
 
 export const formatDate = (date: GymDate) =>
   new Date(date).toLocaleDateString(region(), { dateStyle: 'medium', timeZone: 'UTC' });
+
+/** With its date, unless that is `today`. */
+export function formatMoment(at: number, today: GymDate): string {
+  const date = gymDateAt(at, timeZone);
+  return date === today ? formatTime(at) : `${formatDate(date)}, ${formatTime(at)}`;
+}
 
 export const formatPrice = (cents: number) =>
   (cents / 100).toLocaleString(region(), { style: 'currency', currency: 'EUR' });

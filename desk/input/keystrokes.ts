@@ -36,11 +36,13 @@ function startWithPrefix(strokes: Keystroke[], start: number): number {
 
 /** The entry code that these keystrokes end with. Text that needs no repair is trusted first, then the keys. */
 export function findCodeAtEnd(strokes: Keystroke[]): FoundScan | undefined {
+  // This runs at every key, and trying each repair on each tail is slow.
+  const isInText = readCode(textOf(strokes)) !== undefined;
   for (let start = strokes.length - 1; start >= 0; start--) {
     const tail = strokes.slice(start);
     const text = textOf(tail);
     if (Math.max(text.length, tail.length) < SHORTEST_CODE) continue;
-    const code = parseEntryCode(text) ?? readPhysicalKeys(keysOf(tail)) ?? readCode(text);
+    const code = parseEntryCode(text) ?? readPhysicalKeys(keysOf(tail)) ?? (isInText && readCode(text));
     if (code) return { code: formatEntryCode(code), start: startWithPrefix(strokes, start) };
   }
   return undefined;

@@ -1,5 +1,6 @@
 import type { DoorAnswer, Shortfall } from '../../core/api/door.ts';
-import { formatDate, formatPrice, formatTime, messages } from '../i18n/language.ts';
+import { gymDateAt } from '../../core/gymTime.ts';
+import { formatDate, formatMoment, formatPrice, formatTime, messages, timeZone } from '../i18n/language.ts';
 import type { Scan } from './scan.ts';
 
 export type Tone = 'granted' | 'refused' | 'caution';
@@ -10,6 +11,8 @@ export interface Description {
   name?: string;
   facts: string[];
   advice?: string;
+  /** Of a recorded scan. Its first fact says so in words. */
+  forecast?: DoorAnswer['result'];
 }
 
 const present = (texts: (string | false | undefined)[]) => texts.filter(text => typeof text === 'string');
@@ -84,8 +87,14 @@ export function describeScan(scan: Scan): Description {
     return { ...notice, name: outcome.answer.member?.name, facts: grantFacts(outcome.answer) };
   }
   if (outcome.kind === 'recorded' && outcome.forecast && outcome.listedAt) {
-    const asOf = m.asOfLastContact(formatTime(outcome.listedAt));
-    return { ...notice, facts: forecastFacts(outcome.forecast), advice: `${asOf} ${advice}` };
+    const asOf = m.asOfLastContact(formatMoment(outcome.listedAt, gymDateAt(scan.at, timeZone)));
+    const { forecast } = outcome;
+    return {
+      ...notice,
+      facts: forecastFacts(forecast),
+      forecast: forecast.result,
+      advice: `${asOf} ${advice}`,
+    };
   }
   return outcome.kind === 'unknownMember' ? { ...notice, tone: 'refused' } : notice;
 }

@@ -28,8 +28,9 @@ export function createDisplay() {
         previous.value = replaced;
       current.value = scan;
       if (scan.outcome.kind === 'checking') return;
-      const { tone } = describeScan(scan);
-      playTone(tone);
+      const { tone, forecast } = describeScan(scan);
+      // During an outage every result is amber, so the sound tells staff which one needs them.
+      playTone(forecast === 'refused' ? 'refused' : tone);
       setTimeout(clear, tone === 'granted' ? GRANT_SHOWN : OTHERS_SHOWN, scan);
     },
   };

@@ -40,6 +40,8 @@ function copyProject(t) {
     recursive: true,
     filter: path => path === ROOT || !NOT_SOURCE.test(basename(path)),
   });
+  // Packing must build it.
+  rmSync(join(source, 'assets/desk'), { recursive: true, force: true });
   return source;
 }
 
@@ -87,7 +89,10 @@ async function installAndRunGym(t, source, spec) {
   const page = String(await succeed(zoe.get('/door')));
   const linked = [...page.matchAll(/"(\/assets\/[^"]+)"/g)].map(match => match[1]);
   assert.ok(linked.length > 0);
-  for (const path of [...linked, '/assets/fonts/Inter-Regular.ttf']) await succeed(zoe.get(path));
+  const worker = String(await succeed(zoe.get('/assets/desk/serviceWorker.js')));
+  const kept = [...worker.matchAll(/"(\/assets\/[^"]+)"/g)].map(match => match[1]);
+  assert.ok(kept.some(path => path.endsWith('.wasm')));
+  for (const path of [...linked, ...kept]) await succeed(zoe.get(path));
   assert.ok(existsSync(await gym.lastLine('backup')));
   const { code, stderr } = await server.stop();
   assert.deepEqual({ code, stderr }, { code: 0, stderr: '' });
