@@ -27,13 +27,19 @@ test('alone, the preview opens on today’s fortnight, has a full class, and let
   await phone.see('Camille Roche', 'Carte 10 entrées');
   const desk = await openDesk(t, browser, demo.url, { key: demo.readerKey, now: Date.parse(NOW) });
   await desk.scan(await readQr(phone));
-  assert.deepEqual(await desk.read('Welcome'), ['granted', 'Welcome', 'Camille Roche', '6 entries left']);
+  assert.deepEqual(await desk.read('Welcome'), [
+    'granted',
+    'Welcome',
+    'Camille Roche',
+    'Carte 10 entrées',
+    '6 entries left',
+  ]);
 });
 
 /** Only the address is taken from the terminal. */
 async function openDemo(t, { env, ...window } = {}) {
-  const { url } = await startDemo(t, NOW, env);
-  return { url, ...(await openFirstPage(t, browser, url, window)) };
+  const { url, stop } = await startDemo(t, NOW, env);
+  return { url, stop, ...(await openFirstPage(t, browser, url, window)) };
 }
 
 test('from the first page, a phone with no network gets its member in', async t => {
@@ -114,14 +120,21 @@ test('on a small screen and in French, a newcomer signs up with the code from th
   assertClean();
 });
 
-test('with PAYMENTS=desk the members hold their passes, and the shop sends them to the desk', async t => {
+test('with PAYMENTS=desk an order from the phone is paid at the reception, and its receipt shows', async t => {
   const demo = await openDemo(t, { env: { PAYMENTS: 'desk' } });
   await demo.see(/^Orders from the shop are paid at the desk/);
   await demo.signInAs('Camille Roche');
   await demo.phone.see('Carte 10 entrées');
   await demo.phone.role('tab', 'Shop').click();
   await demo.phone.tap(/^Mensuel/);
-  await demo.phone.role('button', /at the desk/).waitFor();
+  await demo.phone.tap('Order and pay at the desk');
+  await demo.phone.see(/^Order placed/);
+
+  await demo.door.role('searchbox', 'Find a member').fill('camille');
+  await demo.door.tap(/^Camille Roche/);
+  await demo.door.tap('Paid only');
+  await demo.tap('Mail 1');
+  await demo.see(/^To pass@demo.example/);
 });
 
 test('a switch left off does not outlast the first page', async t => {
@@ -137,4 +150,17 @@ test('a switch left off does not outlast the first page', async t => {
   assert.equal(await reachGym(), false);
   await demo.page.goto(`${demo.url}/health`);
   assert.equal(await reachGym(), true);
+});
+
+test('after the demo is started again, the same browser is paired anew', async t => {
+  const demo = await openDemo(t);
+  await demo.signInAs('Camille Roche');
+  await demo.stop();
+  await demo.see(/^The demo’s server does not answer/);
+
+  await startDemo(t, NOW, { PORT: new URL(demo.url).port });
+  await demo.page.reload();
+  await demo.signInAs('Camille Roche');
+  await demo.hold();
+  await demo.door.see('Welcome', '6 entries left');
 });

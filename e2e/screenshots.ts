@@ -3,10 +3,11 @@
 import { writeFile } from 'node:fs/promises';
 import { PNG } from 'pngjs';
 import { launchBrowser, openWindow } from './support/browser.ts';
-import { startDemo } from './support/demo.ts';
+import { openFirstPage, startDemo } from './support/demo.ts';
 import { openDesk } from './support/desk.ts';
 import { withLifetime } from './support/lifetime.ts';
 import { openPhone } from './support/phone.ts';
+import { readQr } from './support/qr.ts';
 
 const NOW = '2027-06-02T08:40:12+02:00';
 const SCREEN = { width: 376, height: 760 };
@@ -47,11 +48,8 @@ async function photographPhone(phone, member) {
   return screens;
 }
 
-await withLifetime(async lifetime => {
-  const browser = await launchBrowser();
-  lifetime.after(() => browser.close());
+async function drawScreens(lifetime, browser) {
   const demo = await startDemo(lifetime, NOW);
-
   const phone = await openPhone(lifetime, browser, demo.url, {
     deviceScaleFactor: 2,
     viewport: SCREEN,
@@ -67,14 +65,59 @@ await withLifetime(async lifetime => {
     </style>
     ${screens.map(screen => `<img src="data:image/png;base64,${screen.toString('base64')}">`).join('')}`);
   await save('screens.png', await strip.screenshot());
+}
 
+async function drawDemo(lifetime, browser) {
+  const { url } = await startDemo(lifetime, NOW);
+  const demo = await openFirstPage(lifetime, browser, url, { now: Date.parse(NOW) });
+  await demo.signInAs('Camille Roche');
+  await demo.phone.see('Carte 10 entrées');
+  await demo.role('switch', 'Phone’s network').uncheck();
+  await demo.phone.see(/Offline/);
+  await demo.hold();
+  await demo.door.see('Welcome');
+  await save('demo.png', await demo.page.screenshot({ animations: 'disabled' }));
+}
+
+async function drawDoor(lifetime, browser) {
+  const demo = await startDemo(lifetime, NOW);
   const desk = await openDesk(lifetime, browser, demo.url, {
     key: demo.readerKey,
     now: Date.parse(NOW),
     viewport: { width: 1200, height: 720 },
   });
-  await desk.fill(/e-mail/, demo.member('pass').email);
+  await desk.fill(/e-mail address/, demo.member('pass').email);
   await desk.tap('Check in');
   await desk.read('Welcome');
   await save('door.png', await desk.page.screenshot());
-});
+}
+
+async function drawReception(lifetime, browser) {
+  const demo = await startDemo(lifetime, NOW, { PAYMENTS: 'desk' });
+  const now = Date.parse(NOW);
+  const desk = await openDesk(lifetime, browser, demo.url, { key: demo.deskKey, now });
+  await desk.fill(/e-mail address/, demo.member('monthly').email);
+  await desk.tap('Check in');
+  await desk.read('Welcome');
+
+  const phone = await openPhone(lifetime, browser, demo.url, { now });
+  await phone.signIn(demo.member('newcomer'));
+  const code = await readQr(phone);
+  await phone.openTab('Shop');
+  await phone.tap(/^Carte 10/);
+  await phone.tap('Order and pay at the desk');
+  await phone.see(/^Order placed/);
+  await desk.wait(15_000);
+  await desk.scan(code);
+  await desk.tap('Open this member');
+  await desk.see('Paid, let in');
+  await save('reception.png', await desk.page.screenshot());
+}
+
+for (const draw of [drawScreens, drawDemo, drawDoor, drawReception]) {
+  await withLifetime(async lifetime => {
+    const browser = await launchBrowser();
+    lifetime.after(() => browser.close());
+    await draw(lifetime, browser);
+  });
+}

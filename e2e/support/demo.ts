@@ -18,10 +18,11 @@ export async function startDemo(t: Lifetime, now: string, env: Record<string, st
     { env: { PORT: '0', ...env }, stdio: ['ignore', 'pipe', 'inherit'] },
   );
   const exited = once(demo, 'exit');
-  t.after(() => {
+  function stop() {
     demo.kill();
     return exited;
-  });
+  }
+  t.after(stop);
 
   let printed = '';
   await new Promise((resolve, reject) => {
@@ -34,6 +35,8 @@ export async function startDemo(t: Lifetime, now: string, env: Record<string, st
   const find = (pattern: RegExp) => pattern.exec(printed)?.[1] ?? '';
   return {
     url: find(/App preview +(\S+)\/preview\//),
+    stop,
+    deskKey: find(/Desk key +(\S+)/),
     readerKey: find(/Reader key +(\S+)/),
     member: (name: string) => ({
       email: find(new RegExp(`(${name}@\\S+)`)),
@@ -42,9 +45,21 @@ export async function startDemo(t: Lifetime, now: string, env: Record<string, st
   };
 }
 
+interface FirstPageOptions extends WindowOptions {
+  /** Starts the browser's clock there. */
+  now?: number;
+}
+
 /** The demo's first page, with the two devices in its frames. */
-export async function openFirstPage(t: Lifetime, browser: Browser, url: string, options: WindowOptions = {}) {
-  const page = await openWindow(t, browser, { viewport: { width: 1440, height: 900 }, ...options });
+export async function openFirstPage(
+  t: Lifetime,
+  browser: Browser,
+  url: string,
+  options: FirstPageOptions = {},
+) {
+  const { now, ...window } = options;
+  const page = await openWindow(t, browser, { viewport: { width: 1440, height: 900 }, ...window });
+  if (now !== undefined) await page.clock.install({ time: now });
   await page.goto(url);
   const controls = controlsOf(page);
   const device = (pane: string) => controlsOf(page.frameLocator(`.pane.${pane} iframe`) as never);
