@@ -5,7 +5,8 @@ import type { StackRoutes } from '../types/routes';
 function readSignInLink(path: string): StackRoutes['SignInReturn'] | null {
   const query = new URLSearchParams(path.split('#')[0]?.split('?')[1] ?? '');
   const state = query.get('state');
-  return state ? { state, code: query.get('code') ?? undefined } : null;
+  const accountKept = query.get('account') === 'kept';
+  return state ? { state, code: query.get('code') ?? undefined, accountKept } : null;
 }
 
 /** The return from sign-in is the only link that the app takes. */

@@ -22,7 +22,7 @@ export type StackRoutes = {
   News: undefined;
   Post: { postId: string };
   DataDeletion: undefined;
-  SignInReturn: { state: string; code?: string };
+  SignInReturn: { state: string; code?: string; accountKept?: boolean };
 };
 
 export type StackScreenProps<Name extends keyof StackRoutes> = NativeStackScreenProps<StackRoutes, Name>;
