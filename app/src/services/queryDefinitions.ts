@@ -1,6 +1,6 @@
-import { addDays, gymDateAt } from '@core/gymTime';
+import type { MemberNotification } from '@core/api/news';
 import type { QueryDefinitions } from '../types/queries';
-import { SCHEDULE_DAYS } from '../utils/schedule';
+import { periodToFetch } from '../utils/schedule';
 import type { BillingService } from './billing';
 import type { Scope } from './scope';
 
@@ -10,10 +10,14 @@ export function defineQueries(scope: Scope, billing: BillingService, now: () => 
     () =>
       scope.call<T>({ path });
 
-  // Wider than the fortnight on both sides, so that it needs no time zone and outlasts midnight.
   function fortnightPath() {
-    const today = gymDateAt(now(), 'UTC');
-    return `/sessions?from=${addDays(today, -1)}&to=${addDays(today, SCHEDULE_DAYS + 1)}`;
+    const { from, to } = periodToFetch(now());
+    return `/sessions?from=${from}&to=${to}`;
+  }
+
+  async function personalNotifications() {
+    const all = await scope.call<MemberNotification[]>({ path: '/me/notifications' });
+    return all.filter(({ kind }) => kind !== 'post');
   }
 
   return {
@@ -23,6 +27,7 @@ export function defineQueries(scope: Scope, billing: BillingService, now: () => 
     coaches: { audience: 'public', fetch: get('/coaches') },
     products: { audience: 'public', fetch: () => billing.listProducts() },
     posts: { audience: 'perCaller', fetch: get('/posts') },
+    notifications: { audience: 'member', fetch: personalNotifications },
     me: { audience: 'member', fetch: get('/me') },
     bookings: { audience: 'member', fetch: get('/me/bookings') },
     entitlements: { audience: 'member', fetch: get('/me/entitlements') },

@@ -2,7 +2,7 @@ import type { Booking } from '@core/api/bookings';
 import type { Activity, Coach, GymInfo, Product, Session } from '@core/api/catalog';
 import type { EntryLine } from '@core/api/door';
 import type { User } from '@core/api/member';
-import type { Post } from '@core/api/news';
+import type { MemberNotification, Post } from '@core/api/news';
 import type { Entitlement, Invoice, Order } from '@core/api/shop';
 
 /** All that the app reads from the server and keeps for when it is offline. */
@@ -13,6 +13,8 @@ export interface QueryData {
   coaches: Coach[];
   products: Product[];
   posts: Post[];
+  /** Those about the member's own bookings and payments. */
+  notifications: MemberNotification[];
   me: User;
   bookings: Booking[];
   entitlements: Entitlement[];
