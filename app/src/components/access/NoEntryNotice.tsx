@@ -21,7 +21,7 @@ export function NoEntryNotice({ shortfall, isInside }: NoEntryNoticeProps) {
   const online = useOnline();
   const shop = online && (
     <ActionButton
-      variant={isInside ? 'tinted' : 'solid'}
+      variant={isInside ? 'outline' : 'solid'}
       label={t('shop.browse')}
       onPress={() => openTab('Shop')}
     />
