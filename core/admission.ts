@@ -6,13 +6,11 @@ import type {
   PastAdmission,
   Shortfall,
 } from './api/door.ts';
-import { BOOKING_ADMITS_BEFORE, holdsSpot } from './bookingRules.ts';
+import { BOOKING_ADMITS_BEFORE, holdsSpot, isOnTime } from './bookingRules.ts';
 import { afterSpending, eligibleInPayingOrder, isEligible } from './entitlements.ts';
 import { gymDateAt, MINUTE, toInstant } from './gymTime.ts';
 
 export type { DoorBooking };
-
-const ATTENDANCE_MARGIN = 30 * MINUTE;
 
 export interface AdmissionInput<B = DoorBooking, E = DoorEntitlement> extends Partial<
   Pick<DoorFacts, 'barred' | 'waitingCents'>
@@ -62,9 +60,7 @@ const liveBookings = <B extends DoorBooking>({ bookings, now }: AdmissionInput<B
 function admitForFree<B extends DoorBooking>(door: AdmissionInput<B>): Admission<B, never> | null {
   const { now, admissions = [], reentry = 0 } = door;
   const live = liveBookings(door);
-  const attends = live.filter(
-    booking => booking.status === 'confirmed' && Math.abs(startOf(booking) - now) <= ATTENDANCE_MARGIN,
-  );
+  const attends = live.filter(booking => booking.status === 'confirmed' && isOnTime(now, startOf(booking)));
   const booking = attends[0] ?? live.find(next => now >= startOf(next) - BOOKING_ADMITS_BEFORE);
   if (booking) return { outcome: 'booking', booking, attends };
   const paid = admissions.filter(({ basis }) => basis === 'entitlement');
