@@ -15,7 +15,7 @@ import {
 import { toUser } from './members.ts';
 import { changeProfile } from './profile.ts';
 import { readSecret } from './secrets.ts';
-import { lockCaller, memberOf, savePushToken, signInNeeded, signOut } from './tokens.ts';
+import { memberOf, requireStillSignedIn, savePushToken, signInNeeded, signOut } from './tokens.ts';
 
 const topicsSchema = z.object({ news: z.boolean(), classes: z.boolean(), events: z.boolean() });
 
@@ -90,20 +90,19 @@ export function memberRoutes(api: Api, gym: Gym): void {
   api.get(
     '/me/access-secret',
     { config, schema: { summary: 'The secret that signs entry codes', response: { 200: secretSchema } } },
-    ({ caller }) =>
-      // Under the member's lock, so that a phone being signed out cannot be handed the new secret.
-      gym.store.write(async tx => {
-        await lockCaller(gym, tx, caller);
-        const secret = await readSecret(gym, tx, caller.memberId);
-        if (!secret) throw signInNeeded();
-        return {
-          userId: caller.memberId,
-          secret: toBase32(secret.key),
-          issuedAt: toInstant(secret.issuedAt),
-          serverTime: toInstant(gym.now()),
-          secretVersion: secret.version,
-        };
-      }),
+    async ({ caller }) => {
+      const secret = await readSecret(gym, gym.store.db, caller.memberId);
+      // Checked after the read, so that a phone being signed out cannot be handed the new secret.
+      await requireStillSignedIn(gym.store.db, caller);
+      if (!secret) throw signInNeeded();
+      return {
+        userId: caller.memberId,
+        secret: toBase32(secret.key),
+        issuedAt: toInstant(secret.issuedAt),
+        serverTime: toInstant(gym.now()),
+        secretVersion: secret.version,
+      };
+    },
   );
 
   api.put(
