@@ -70,7 +70,7 @@ export function SessionDetailScreen({ route }: StackScreenProps<'SessionDetail'>
       overline={sessionView && t(`kinds.${sessionView.activity.kind}`)}
       title={sessionView?.activity.name ?? t('session.title')}
       requiredData={['sessions', 'activities', 'coaches']}
-      optionalData={['bookings', 'entitlements']}
+      optionalData={['bookings', 'entitlements', 'orders', 'products', 'me']}
       footer={
         sessionView &&
         (sessionView.booking ? (
