@@ -52,7 +52,7 @@ for (const platform of ['android', 'ios']) {
       const sources = sourcesOf(JSON.parse(read(`${file}.map`)));
       assert.ok(sources.some(source => source.endsWith('src/native/keystore.ts')));
       const isStray = source =>
-        /\.web\.|__mocks__|__tests__|src\/test-utils/.test(source) ||
+        /\.web\.|__mocks__|__tests__|src\/test-utils|server\/demo/.test(source) ||
         DEVELOPMENT_ONLY.some(name => source.includes(`node_modules/${name}/`));
       assert.deepEqual(sources.filter(isStray), []);
       assert.ok(!read(file).includes('"/preview/'), 'an asset has the base path of the preview');
