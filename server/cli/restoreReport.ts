@@ -16,7 +16,7 @@ export function printReplayReport({ frozen, erased, lostInvoices, stoppedRenewal
     );
   }
   printList(
-    'These renewals may have been charged since the backup, so they are now off. Check each one:',
+    'These renewals may have been charged or ended since the backup, so they are now off. Check each one:',
     stoppedRenewals,
   );
 }

@@ -3,6 +3,7 @@ import { DAY, HOUR } from '../../core/gymTime.ts';
 import { JOBS } from '../assembly/jobs.ts';
 import { watchClock } from '../platform/gym/clockWatch.ts';
 import { createJobRunner } from '../platform/jobs/runner.ts';
+import { openJournal } from '../platform/journal/journal.ts';
 import { emailHash } from '../platform/mail/email.ts';
 import { newId } from '../platform/util/ids.ts';
 import { succeed } from './client.ts';
@@ -21,9 +22,10 @@ export async function openServedGym(test: Pick<TestContext, 'after'>, options: T
   return {
     ...sample,
     poll,
-    /** Forgets all that the server had in memory about its jobs and its clock, and polls. */
+    /** Forgets all that the server had in memory about its jobs, journal and clock, and polls. */
     restart() {
       gym.clock = watchClock(gym.store, gym.now, gym.log);
+      gym.journal = openJournal(gym.config, gym.store, gym.now, gym.log);
       runner = createJobRunner(gym, JOBS);
       return poll();
     },

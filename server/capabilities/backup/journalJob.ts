@@ -17,20 +17,20 @@ function fileOf({ config }: Gym) {
   return file && { id: `${file.ino} ${file.birthtimeMs}`, size: file.size };
 }
 
-const lastSeen = new WeakMap<Gym, ReturnType<typeof fileOf>>();
+const lastSeen = new WeakMap<Gym['journal'], ReturnType<typeof fileOf>>();
 
 /** Reads the journal at each start, and whenever the file has done anything but grow. */
 export const journalCheckJob: Job = {
   name: 'journal check',
   needsLease: () => false,
   async isDue(gym) {
-    const [before, file] = [lastSeen.get(gym), fileOf(gym)];
+    const [before, file] = [lastSeen.get(gym.journal), fileOf(gym)];
     if (!before || !file || file.id !== before.id || file.size < before.size) return true;
-    lastSeen.set(gym, file);
+    lastSeen.set(gym.journal, file);
     return false;
   },
   async run(gym) {
     await noticeJournalFaults(gym);
-    lastSeen.set(gym, fileOf(gym));
+    lastSeen.set(gym.journal, fileOf(gym));
   },
 };

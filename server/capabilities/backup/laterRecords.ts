@@ -8,6 +8,8 @@ export interface LaterRecords {
   invoices: Row<'invoices'>[];
   cancelledSessionIds: string[];
   cancelledBookingIds: string[];
+  /** Entitlements that renew in the backup and no longer did, as after a refund or a change of membership. */
+  endedRenewalIds: string[];
 }
 
 /** What a restore undid, for staff to do again. */
@@ -39,8 +41,12 @@ export async function readLaterRecords(replaced: Db, restored: Db): Promise<Late
     .execute();
   const cancelledIn = (table: 'sessions' | 'bookings') =>
     replaced.selectFrom(table).select('id').where('status', '=', 'cancelled');
+  const renewingIn = async (db: Db) =>
+    idsOf(await db.selectFrom('entitlements').select('id').where('autoRenew', '=', 1).execute());
+  const stillRenewing = new Set(await renewingIn(replaced));
   return {
     invoices: await laterInvoices(replaced, restored),
+    endedRenewalIds: (await renewingIn(restored)).filter(id => !stillRenewing.has(id)),
     cancelledSessionIds: idsOf(await cancelledIn('sessions').execute()),
     cancelledBookingIds: idsOf(
       await inChunks(idsOf(confirmed), ids => cancelledIn('bookings').where('id', 'in', ids).execute()),

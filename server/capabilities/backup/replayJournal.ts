@@ -20,7 +20,7 @@ export interface ReplayReport {
   /** When the first of those members asked for deletion. */
   oldestRequest: number | null;
   lostInvoices: { year: number; first: number; last: number }[];
-  stoppedRenewals: { email: string; product: string; ended: string }[];
+  stoppedRenewals: { email: string; product: string; ends: string }[];
 }
 
 async function replayRevocations(tx: Db, journal: JournalEntry[]): Promise<void> {
@@ -60,31 +60,42 @@ async function skipUsedInvoiceNumbers(
   return lost;
 }
 
-/** A renewal that is due may have been charged under an order that is lost. A pending order is safe to charge again. */
-async function stopDueRenewals(gym: Gym, tx: Db): Promise<ReplayReport['stoppedRenewals']> {
+/**
+ * A renewal that is due may have been charged under an order that is lost, and those of `ended` were over
+ * in the replaced database. A pending order is safe to charge again.
+ */
+async function stopDoubtfulRenewals(
+  gym: Gym,
+  tx: Db,
+  ended: Set<string>,
+): Promise<ReplayReport['stoppedRenewals']> {
   const underWay = tx
     .selectFrom('orders')
     .select('renewalOf')
     .where('status', '=', 'pending')
     .where('renewalOf', 'is not', null);
-  const due = await tx
+  const renewing = await tx
     .selectFrom('entitlements')
     .innerJoin('members', 'members.id', 'entitlements.memberId')
     .select(['entitlements.id', 'email', 'name', 'endsAt'])
     .where('autoRenew', '=', 1)
-    .where('endsAt', '<=', gym.today())
     .where('entitlements.id', 'not in', underWay)
     .orderBy('email')
     .execute();
+  const doubtful = renewing.filter(({ id, endsAt }) => endsAt <= gym.today() || ended.has(id));
   await inChunks(
-    due.map(({ id }) => id),
+    doubtful.map(({ id }) => id),
     ids => tx.updateTable('entitlements').set({ autoRenew: 0 }).where('id', 'in', ids).execute(),
   );
-  return due.map(({ email, name, endsAt }) => ({ email: email ?? '', product: name, ended: endsAt }));
+  return doubtful.map(({ email, name, endsAt }) => ({ email: email ?? '', product: name, ends: endsAt }));
 }
 
 /** Applies to a restored database what must not be undone, in the order of events. Twice is harmless. */
-export async function replayJournal(gym: Gym, checked: CheckedJournal): Promise<ReplayReport> {
+export async function replayJournal(
+  gym: Gym,
+  checked: CheckedJournal,
+  endedRenewalIds: string[] = [],
+): Promise<ReplayReport> {
   await gym.journal.flush();
   const journal = latestOfEach(readJournal(gym.config));
   const replayed = await gym.store.writeExclusive(async tx => {
@@ -111,7 +122,7 @@ export async function replayJournal(gym: Gym, checked: CheckedJournal): Promise<
       erased: overdue.length,
       oldestRequest: requests.length > 0 ? Math.min(...requests) : null,
       lostInvoices: await skipUsedInvoiceNumbers(tx, journal),
-      stoppedRenewals: await stopDueRenewals(gym, tx),
+      stoppedRenewals: await stopDoubtfulRenewals(gym, tx, new Set(endedRenewalIds)),
     };
   });
   await gym.journal.flush();

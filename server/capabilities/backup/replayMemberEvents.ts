@@ -7,21 +7,20 @@ import { freezeAccount, unfreezeAccount } from '../deletion/request.ts';
 import { findMember, findMemberByEmail, updateMember, type Member } from '../members/members.ts';
 import { issueSecret } from '../members/secrets.ts';
 import { revokeAllTokens } from '../members/tokens.ts';
-import { failOrder, pendingOrders } from '../shop/orders.ts';
+import { stopRenewal } from '../shop/renewalHandover.ts';
 
 type MemberEntry = Extract<JournalEntry, { member: string }>;
 
 /** By product, since the period that held the renewal may have been bought after the backup. */
-async function stopRenewal(tx: Db, memberId: string, productId: string): Promise<void> {
-  await tx
-    .updateTable('entitlements')
-    .set({ autoRenew: 0 })
+async function stopRenewalsOf(tx: Db, memberId: string, productId: string): Promise<void> {
+  const renewing = await tx
+    .selectFrom('entitlements')
+    .selectAll()
     .where('memberId', '=', memberId)
     .where('productId', '=', productId)
+    .where('autoRenew', '=', 1)
     .execute();
-  for (const order of await pendingOrders(tx, memberId)) {
-    if (order.renewalOf !== null && order.productId === productId) await failOrder(tx, order.id);
-  }
+  for (const held of renewing) await stopRenewal(tx, held);
 }
 
 async function changeAddress(tx: Db, memberId: string, email: string | null): Promise<void> {
@@ -50,7 +49,7 @@ async function replayEvent(gym: Gym, tx: Db, member: Member, entry: MemberEntry)
     case 'address_changed':
       return changeAddress(tx, member.id, newAddressIn(gym.vault, entry));
     case 'renewal_stopped':
-      return stopRenewal(tx, member.id, entry.product);
+      return stopRenewalsOf(tx, member.id, entry.product);
   }
 }
 

@@ -54,7 +54,7 @@ export async function restoreBackup(
     const later = await readReplaced(config, store.db);
     // Before the replay, whose erasures unlink these invoices too.
     if (later) await store.write(tx => keepInvoices(tx, later.invoices));
-    const replayed = await replayJournal(gym, journal);
+    const replayed = await replayJournal(gym, journal, later?.endedRenewalIds);
     await store.write(tx => inChunks(unsent, mails => tx.insertInto('outbox').values(mails).execute()));
     const undone = later && (await listUndone(store.db, later));
     await store.close();
