@@ -151,6 +151,7 @@ test('a deletion shows its consequences and the export, and can be withdrawn', a
   await panel.open('Zoé Lefèvre');
   await panel.tap('Delete data');
   await panel.see('Booking cancelled: Bloc débutant', /Its entry is lost/, '2 entries lost', '1 invoice');
+  await panel.see(/will not bring back: 1 entry cancelled late, 1 booking.$/);
   assert.ok(await panel.role('button', 'Enter the deletion request').isDisabled());
   const { bytes } = await downloaded(panel, () => panel.tap('Download the export'));
   assert.match(JSON.stringify(JSON.parse(bytes)), /zoe@example.org/);
@@ -259,3 +260,15 @@ for (const [device, viewport] of Object.entries({
     assertClean();
   });
 }
+
+test('on an upright tablet, a scan’s result shows while staff are down in the panel', async t => {
+  const gym = await openGym(t);
+  await gym.memberWith('pass3', ZOE);
+  const alex = await gym.memberWith('pass3');
+  const { desk, panel } = await openReception(gym, { viewport: { width: 768, height: 900 } });
+  await panel.open('Zoé Lefèvre');
+  await panel.text('Changes by staff').scrollIntoViewIfNeeded();
+  await desk.scan(alex.code());
+  const { y, height } = await panel.root.getByText(/^Welcome · Alex Martin/).boundingBox();
+  assert.ok(y > 0 && y + height <= 900);
+});

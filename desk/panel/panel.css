@@ -299,8 +299,3 @@
 .result-strip.refused {
   background: var(--red);
 }
-@media (min-width: 1000px) and (min-height: 600px) {
-  .result-strip {
-    display: none;
-  }
-}

@@ -1,5 +1,6 @@
 import { useSignal } from '@preact/signals';
 import type { DeletionPreview } from '../../../core/api/deletion.ts';
+import { lastingLosses } from '../../../core/deletionRules.ts';
 import { useReception } from '../../components/receptionContext.ts';
 import { formatDate } from '../../i18n/language.ts';
 import { memberPath, requestDeletion } from '../api.ts';
@@ -18,6 +19,7 @@ import type { MemberProps } from './openMember.ts';
 function Consequences({ preview }: { preview: DeletionPreview }) {
   const { deletion: d } = words();
   const { bookings, entitlements, pendingOrders, invoicesKept, invoicesKeptUntil } = preview;
+  const losses = lastingLosses(preview).map(({ loss, count }) => d.losses[loss](count));
   return (
     <>
       <RowList title={d.atOnce}>
@@ -56,6 +58,7 @@ function Consequences({ preview }: { preview: DeletionPreview }) {
           ),
         ]}
       </RowList>
+      {losses.length > 0 && <p class="banner caution">{d.lasting(losses.join(', '))}</p>}
     </>
   );
 }
