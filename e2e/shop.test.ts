@@ -49,6 +49,7 @@ test('where the gym takes no cards, an order waits until the desk confirms it', 
 
   const [order] = (await gym.staff.get('/staff/orders?status=pending')).body;
   await gym.staff.post(`/staff/orders/${order.id}/paid`);
+  await phone.see('Active', '10 entries left');
   await phone.restart();
   await phone.openTab('Access');
   await phone.see('Carte 10', /^10 entries left/);

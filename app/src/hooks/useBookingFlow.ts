@@ -31,10 +31,17 @@ export function useBookingFlow({ session, activity, date }: SessionView) {
   const start = useAsyncAction(
     async () => {
       if (!isMember) return signIn.run();
-      // A pass bought at the desk a moment ago is not in the cache yet.
-      if (eligible.length === 0) await queries.reload(['entitlements']);
+      if (eligible.length > 0) return setChoosing(true);
+      // A pass bought at the desk a moment ago is not in the cache yet, and nobody should pay for a full session.
+      const [latest] = await Promise.all([
+        bookings.session(session.id),
+        queries.reload(['entitlements', 'sessions', 'me']),
+      ]);
       const { data = [], failure } = queries.states.get().entitlements ?? {};
-      if (eligibleInPayingOrder(data, activity.kind, date).length > 0) setChoosing(true);
+      const obstacle = whyNotBookable(latest, now);
+      if (queries.dataOf('me')?.barred) return;
+      if (obstacle) toast(t(`refusals.${obstacle}`), { tone: 'caution' });
+      else if (eligibleInPayingOrder(data, activity.kind, date).length > 0) setChoosing(true);
       else if (failure) throw failure;
       else openTab('Shop', { sessionId: session.id });
     },
@@ -48,6 +55,7 @@ export function useBookingFlow({ session, activity, date }: SessionView) {
       toast(t('session.confirmed'));
     } catch (failure) {
       if (!(failure instanceof Refusal)) throw failure;
+      if (isRefusal(failure, 'barred')) queries.reload(['me']);
       toast(failureText(t, failure), { tone: isRefusal(failure, 'already_booked') ? 'good' : 'caution' });
     }
     setChoosing(false);
@@ -55,6 +63,7 @@ export function useBookingFlow({ session, activity, date }: SessionView) {
 
   return {
     obstacle: whyNotBookable(session, now),
+    barred: useCached('me')?.barred === true,
     start,
     chooser: choosing ? { eligible, picked, pick, confirm } : null,
     closeChooser() {

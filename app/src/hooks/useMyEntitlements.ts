@@ -1,7 +1,13 @@
+import type { Entitlement } from '@core/api/shop';
 import { eligibleInPayingOrder, statusOn } from '@core/entitlements';
 import { useGymClock } from './useGymClock';
 import { useCached } from './useCached';
+import { usePendingOrders } from './usePendingOrders';
 import { useSessionView } from './useSessionView';
+
+/** A membership that may still be charged stays in view with its switch, even with no entry left. */
+const isCurrent = ({ status, autoRenew, renewalObstacle }: Entitlement) =>
+  status === 'active' || autoRenew || (status === 'used_up' && renewalObstacle === null);
 
 /** What a member owns and has ordered, and the session that it was bought for. */
 export function useMyEntitlements(sessionId: string | undefined) {
@@ -14,13 +20,11 @@ export function useMyEntitlements(sessionId: string | undefined) {
 
   return {
     today,
-    active: entitlements
-      .filter(({ status }) => status === 'active')
-      .sort((a, b) => a.endsAt.localeCompare(b.endsAt)),
+    active: entitlements.filter(isCurrent).sort((a, b) => a.endsAt.localeCompare(b.endsAt)),
     ended: entitlements
-      .filter(({ status }) => status !== 'active')
+      .filter(entitlement => !isCurrent(entitlement))
       .sort((a, b) => b.endsAt.localeCompare(a.endsAt)),
-    toPay: (useCached('orders') ?? []).filter(({ status }) => status === 'pending'),
+    toPay: usePendingOrders(),
     sessionView,
     coversSession:
       sessionView !== undefined &&

@@ -1,22 +1,20 @@
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { ActionButton } from '../components/ActionButton';
 import { StatePlaceholder } from '../components/StatePlaceholder';
 import { AppText } from '../components/AppText';
-import { DetailRow } from '../components/DetailRow';
 import { BagIcon } from '../components/icons';
-import { FeaturedCard } from '../components/FeaturedCard';
 import { Notice } from '../components/Notice';
 import { Page } from '../components/Page';
-import { Card } from '../components/Card';
+import { CheckoutSummary } from '../components/shop/CheckoutSummary';
+import { OverlapNotice } from '../components/shop/OverlapNotice';
 import { PaymentSheet } from '../components/shop/PaymentSheet';
-import { useCheckout } from '../hooks/useCheckout';
+import { PendingOrderNotice } from '../components/shop/PendingOrderNotice';
+import { type Offer, useCheckout } from '../hooks/useCheckout';
 import { useFormats } from '../hooks/useFormats';
 import { useOnline } from '../hooks/useOnline';
+import { useOpenTab } from '../hooks/useOpenTab';
 import { useSignIn } from '../hooks/useSignIn';
 import { useAccount } from '../hooks/useAccount';
-import { coverageText, entriesText } from '../i18n/productText';
-import { palette } from '../theme';
 import type { StackScreenProps } from '../types/routes';
 
 export function CheckoutScreen(props: StackScreenProps<'Checkout'>) {
@@ -25,68 +23,50 @@ export function CheckoutScreen(props: StackScreenProps<'Checkout'>) {
   const online = useOnline();
   const { isMember } = useAccount();
   const signIn = useSignIn();
-  const { product, period, takesCards, purchase, paying, setPaying } = useCheckout(props);
-  const price = formats.price(product?.priceCents ?? 0);
+  const openTab = useOpenTab();
+  const { offer, session, obstacle, waitingOrder, purchase, paying, setPaying } = useCheckout(props);
 
-  function mainAction() {
+  function mainAction({ payment }: Offer) {
     if (!isMember) return { label: t('checkout.signIn'), busy: signIn.busy, onPress: signIn.run };
-    if (takesCards)
-      return { label: t('checkout.payByCard'), busy: purchase.busy, onPress: () => setPaying(true) };
-    return { label: t('checkout.order'), busy: purchase.busy, onPress: purchase.run };
+    const onPress = payment === 'card' ? () => setPaying(true) : purchase.run;
+    return { label: t(`checkout.buy.${payment}`), busy: purchase.busy, onPress };
   }
 
-  const footer = product && (
-    <>
-      {!paying && purchase.problem !== null && <Notice tone="bad" text={purchase.problem} />}
-      <ActionButton {...mainAction()} disabled={!online} />
-    </>
-  );
+  function footer(shown: Offer) {
+    if (obstacle) return <Notice tone="bad" text={t(`refusals.${obstacle}`)} />;
+    if (waitingOrder && shown.payment === 'desk')
+      return <PendingOrderNotice order={waitingOrder} forSession={false} />;
+    return (
+      <>
+        {!paying && purchase.problem !== null && <Notice tone="bad" text={purchase.problem} />}
+        <ActionButton {...mainAction(shown)} disabled={!online} />
+      </>
+    );
+  }
 
   return (
     <Page
       back
       overline={t('tabs.Shop')}
       title={t('checkout.title')}
-      requiredData={['products']}
-      optionalData={['entitlements']}
-      footer={footer}
+      requiredData={['products', 'entitlements']}
+      optionalData={session ? ['orders', 'me', 'sessions', 'bookings'] : ['orders', 'me']}
+      footer={offer && footer(offer)}
     >
-      {product && period ? (
-        <>
-          <FeaturedCard>
-            <AppText variant="bodyStrong">{product.name}</AppText>
-            <View>
-              <AppText variant="title1">{price}</AppText>
-              <AppText variant="footnote" color={palette.soft}>
-                {t('checkout.vatIncluded')}
-              </AppText>
-            </View>
-          </FeaturedCard>
-          <Card>
-            <DetailRow label={t('checkout.entries')} value={entriesText(t, product)} />
-            <DetailRow label={t('checkout.covers')} value={coverageText(t, product.activityKinds)} />
-            <DetailRow
-              label={t('checkout.validity')}
-              value={t('productText.days', { count: product.validityDays })}
-            />
-            {takesCards && (
-              <DetailRow label={t('checkout.firstDay')} value={formats.fullDate(period.startsAt)} />
-            )}
-            {takesCards && (
-              <DetailRow label={t('checkout.lastDay')} value={formats.fullDate(period.endsAt)} />
-            )}
-          </Card>
-          {!takesCards && <AppText>{t('checkout.atTheDesk')}</AppText>}
-          {takesCards && product.renews && (
-            <AppText>{t('checkout.renews', { count: product.validityDays })}</AppText>
-          )}
-        </>
+      {session && <OverlapNotice session={session} />}
+      {offer ? (
+        <CheckoutSummary offer={offer} />
       ) : (
-        <StatePlaceholder icon={BagIcon} text={t('checkout.withdrawn')} />
+        <StatePlaceholder
+          icon={BagIcon}
+          text={t('checkout.withdrawn')}
+          action={{ label: t('shop.browse'), onPress: () => openTab('Shop', { sessionId: session?.id }) }}
+        />
       )}
-      {paying && (
+      {session && offer?.payment === 'desk' && <AppText>{t('orders.noSpotHeld')}</AppText>}
+      {paying && offer?.payment === 'card' && !obstacle && (
         <PaymentSheet
-          price={price}
+          price={formats.price(offer.product.priceCents)}
           busy={purchase.busy}
           problem={purchase.problem}
           onPay={purchase.run}

@@ -8,11 +8,12 @@ import { Page } from '../components/Page';
 import { Pill } from '../components/Pill';
 import { Section } from '../components/Section';
 import { ActiveEntitlementCard } from '../components/shop/ActiveEntitlementCard';
+import { PendingOrderCard } from '../components/shop/PendingOrderCard';
 import { ListCard } from '../components/ListCard';
 import { useFormats } from '../hooks/useFormats';
 import { useMyEntitlements } from '../hooks/useMyEntitlements';
 import { useOpenTab } from '../hooks/useOpenTab';
-import { balanceText } from '../i18n/productText';
+import { endedText } from '../i18n/productText';
 import { palette } from '../theme';
 import type { StackScreenProps } from '../types/routes';
 
@@ -46,15 +47,7 @@ export function MyEntitlementsScreen({ navigation, route }: StackScreenProps<'My
       footer={backToSession}
     >
       {toPay.map(order => (
-        <ListCard key={order.id} stripeColor={palette.amber}>
-          <WrapRow spread>
-            <AppText variant="bodyStrong">{order.productName}</AppText>
-            <Pill tone="caution" label={t('invoices.status.pending')} />
-          </WrapRow>
-          <AppText variant="footnote">
-            {t('entitlements.payAtDesk', { price: formats.price(order.amountCents) })}
-          </AppText>
-        </ListCard>
+        <PendingOrderCard key={order.id} order={order} />
       ))}
       {active.map(entitlement => (
         <ActiveEntitlementCard key={entitlement.id} entitlement={entitlement} today={today} />
@@ -74,7 +67,7 @@ export function MyEntitlementsScreen({ navigation, route }: StackScreenProps<'My
                 <AppText variant="bodyStrong">{entitlement.name}</AppText>
                 <Pill label={t(`entitlements.status.${entitlement.status}`)} />
               </WrapRow>
-              <AppText variant="footnote">{balanceText(t, formats, entitlement)}</AppText>
+              <AppText variant="footnote">{endedText(t, formats, entitlement)}</AppText>
             </ListCard>
           ))}
         </Section>

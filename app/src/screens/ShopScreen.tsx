@@ -7,10 +7,13 @@ import { BagIcon, TicketIcon } from '../components/icons';
 import { Notice } from '../components/Notice';
 import { Page } from '../components/Page';
 import { Section } from '../components/Section';
+import { PendingOrderNotice } from '../components/shop/PendingOrderNotice';
 import { ProductCard } from '../components/shop/ProductCard';
 import { useFormats } from '../hooks/useFormats';
 import { useOpenTab } from '../hooks/useOpenTab';
 import { useProductGroups } from '../hooks/useProductGroups';
+import { useSessionCover } from '../hooks/useSessionCover';
+import { renewalText } from '../i18n/productText';
 import type { TabRoutes } from '../types/routes';
 
 export function ShopScreen({ route }: BottomTabScreenProps<TabRoutes, 'Shop'>) {
@@ -19,6 +22,7 @@ export function ShopScreen({ route }: BottomTabScreenProps<TabRoutes, 'Shop'>) {
   const formats = useFormats();
   const openTab = useOpenTab();
   const { sessionView, productGroups } = useProductGroups(route.params?.sessionId);
+  const { order, renewal } = useSessionCover(sessionView);
 
   return (
     <Page title={t('tabs.Shop')} requiredData={['products']}>
@@ -26,14 +30,19 @@ export function ShopScreen({ route }: BottomTabScreenProps<TabRoutes, 'Shop'>) {
         <Notice
           tone="good"
           icon={TicketIcon}
-          text={t('shop.forSession', {
-            name: sessionView.activity.name,
-            day: formats.longDay(sessionView.date),
-          })}
+          text={
+            renewal
+              ? `${renewalText(t, formats, renewal)} ${t('shop.bookSooner')}`
+              : t('shop.forSession', {
+                  name: sessionView.activity.name,
+                  day: formats.longDay(sessionView.date),
+                })
+          }
         >
           <ActionButton variant="outline" label={t('shop.showAll')} onPress={() => openTab('Shop')} />
         </Notice>
       )}
+      {order && <PendingOrderNotice order={order} forSession />}
       {productGroups.length === 0 && <StatePlaceholder icon={BagIcon} text={t('shop.empty')} />}
       {productGroups.map(({ type, products }) => (
         <Section key={type} title={t(`shop.productGroups.${type}`)}>

@@ -2,11 +2,16 @@ import { useTranslation } from 'react-i18next';
 import { useBookingFlow } from '../../hooks/useBookingFlow';
 import { useFormats } from '../../hooks/useFormats';
 import { useOnline } from '../../hooks/useOnline';
-import { balanceText } from '../../i18n/productText';
+import { useSessionCover } from '../../hooks/useSessionCover';
+import { balanceText, renewalText } from '../../i18n/productText';
 import type { SessionView } from '../../utils/schedule';
 import { ActionButton } from '../ActionButton';
 import { ChoiceRow } from '../ChoiceRow';
+import { TicketIcon } from '../icons';
+import { Notice } from '../Notice';
 import { PromptSheet } from '../PromptSheet';
+import { OverlapNotice } from '../shop/OverlapNotice';
+import { PendingOrderNotice } from '../shop/PendingOrderNotice';
 
 interface BookButtonProps {
   sessionView: SessionView;
@@ -16,19 +21,27 @@ export function BookButton({ sessionView }: BookButtonProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   const online = useOnline();
-  const { obstacle, start, chooser, closeChooser } = useBookingFlow(sessionView);
+  const { obstacle, barred, start, chooser, closeChooser } = useBookingFlow(sessionView);
+  const { order, renewal } = useSessionCover(sessionView);
 
   const closedLabel = t(
     sessionView.session.status === 'cancelled' ? 'session.cancelledByGym' : 'session.closed',
   );
   const label = { session_full: t('session.full'), session_closed: closedLabel, open: t('session.book') };
 
+  function notice() {
+    if (barred) return <Notice tone="bad" text={t('refusals.barred')} />;
+    if (order) return <PendingOrderNotice order={order} forSession />;
+    return renewal && <Notice icon={TicketIcon} text={renewalText(t, formats, renewal)} />;
+  }
+
   return (
     <>
+      {!obstacle && notice()}
       <ActionButton
         label={label[obstacle ?? 'open']}
         variant={obstacle ? 'outline' : 'solid'}
-        disabled={obstacle !== null || !online}
+        disabled={obstacle !== null || barred || !online}
         busy={start.busy}
         onPress={start.run}
       />
@@ -46,6 +59,7 @@ export function BookButton({ sessionView }: BookButtonProps) {
           dismissLabel={t('common.notNow')}
           onDismiss={closeChooser}
         >
+          <OverlapNotice session={sessionView.session} />
           {chooser.eligible.map(entitlement => (
             <ChoiceRow
               key={entitlement.id}

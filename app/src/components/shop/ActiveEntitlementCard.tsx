@@ -20,6 +20,7 @@ export function ActiveEntitlementCard({ entitlement, today }: ActiveEntitlementC
   const { t } = useTranslation();
   const formats = useFormats();
   const period = { from: formats.fullDate(entitlement.startsAt), to: formats.fullDate(entitlement.endsAt) };
+  const { status } = entitlement;
   const begun = entitlement.startsAt <= today;
 
   return (
@@ -27,11 +28,11 @@ export function ActiveEntitlementCard({ entitlement, today }: ActiveEntitlementC
       <WrapRow spread>
         <AppText variant="bodyStrong">{entitlement.name}</AppText>
         <Pill
-          tone={begun ? 'good' : 'plain'}
-          label={t(begun ? 'entitlements.status.active' : 'entitlements.notBegun')}
+          tone={begun && status === 'active' ? 'good' : 'plain'}
+          label={t(begun || status !== 'active' ? `entitlements.status.${status}` : 'entitlements.notBegun')}
         />
       </WrapRow>
-      <AppText variant="title2">{entriesLeftText(t, entitlement)}</AppText>
+      {status !== 'expired' && <AppText variant="title2">{entriesLeftText(t, entitlement)}</AppText>}
       <View>
         <AppText variant="caption">
           {begun ? t('entitlements.validUntil', period) : t('entitlements.validFrom', period)}

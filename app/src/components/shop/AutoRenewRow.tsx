@@ -16,12 +16,16 @@ export function AutoRenewRow({ entitlement }: AutoRenewRowProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   const online = useOnline();
-  const { autoRenew, endsAt } = entitlement;
-  const { product, obstacle, change } = useAutoRenew(entitlement);
+  const { autoRenew, endsAt, renewalFailure, renewalObstacle } = entitlement;
+  const { product, withdrawn, obstacle, change } = useAutoRenew(entitlement);
   const date = formats.fullDate(endsAt);
 
   function outlook() {
-    if (obstacle) return t(`refusals.${obstacle}`);
+    if (renewalFailure === 'not_paid') return t('entitlements.renewalFailed', { date });
+    if (obstacle === 'already_renewed') return t('refusals.already_renewed');
+    if (withdrawn) return t('entitlements.withdrawn', { date });
+    if (obstacle || renewalObstacle === 'no_stored_card')
+      return t(`refusals.${obstacle ?? 'no_stored_card'}`);
     if (!autoRenew) return t('entitlements.endsOn', { date });
     if (!product) return t('entitlements.renewsOn', { date });
     return t('entitlements.renewsFor', { date, price: formats.price(product.priceCents) });
@@ -29,7 +33,7 @@ export function AutoRenewRow({ entitlement }: AutoRenewRowProps) {
 
   return (
     <>
-      {!obstacle && (
+      {(autoRenew || !(obstacle || withdrawn)) && (
         <SwitchRow
           label={t('entitlements.autoRenew')}
           on={autoRenew}

@@ -26,6 +26,10 @@ export const shop: typeof english = {
       single: 'Séances à l’unité',
     },
     forSession: 'Pour réserver «\u00a0{{name}}\u00a0» le {{day}}, il vous faut l’une de ces formules.',
+    afterRenewal:
+      '«\u00a0{{name}}\u00a0» se renouvelle le {{renewsOn}}. Cet abonnement vous permettra de réserver cette séance à partir du {{from}}.',
+    bookSooner: 'Pour réserver dès maintenant, choisissez l’une de ces formules.',
+    overlap: 'Vous avez déjà réservé «\u00a0{{name}}\u00a0» ({{hours}}), qui chevauche cette séance.',
     showAll: 'Voir toutes les formules',
     browse: 'Voir la boutique',
     empty: 'Rien n’est en vente ici pour l’instant. Renseignez-vous à l’accueil.',
@@ -44,8 +48,7 @@ export const shop: typeof english = {
       'Renouvelé tous les {{count}} jours avec la même carte bancaire. Vous pouvez y mettre fin dans Mes formules.',
     atTheDesk: 'Commandez ici et réglez à l’accueil. Votre formule est utilisable dès le paiement.',
     signIn: 'Se connecter pour acheter',
-    order: 'Commander et régler à l’accueil',
-    payByCard: 'Payer par carte',
+    buy: { desk: 'Commander et régler à l’accueil', card: 'Payer par carte', free: 'Obtenir gratuitement' },
     cardTitle: 'Paiement par carte',
     testCard: 'Mode test\u00a0: rien n’est débité. La carte 4242 4242 4242 4242 est acceptée.',
     cardNumber: 'Numéro de carte',
@@ -53,7 +56,30 @@ export const shop: typeof english = {
     pay: 'Payer {{price}}',
     paid: 'Paiement accepté',
     ordered: 'Commande enregistrée. À régler à l’accueil.',
+    added: 'Ajoutée à Mes formules',
+    atTheDeskLater:
+      'Commandez ici et réglez à l’accueil. Une fois réglée, votre formule commence le {{date}}.',
+    takesOver:
+      'Son renouvellement remplace celui de votre abonnement «\u00a0{{name}}\u00a0», qui reste valable jusqu’à son terme.',
+    stopsRenewal: 'Cette formule couvre votre abonnement «\u00a0{{name}}\u00a0», qui ne sera plus renouvelé.',
+    earlier: {
+      paid: 'Votre paiement précédent a abouti. Rien de plus n’a été débité.',
+      paidForAnotherSession:
+        'Votre paiement précédent a abouti, et figure dans Mes formules. Pour cette séance, payez de nouveau.',
+      failed:
+        'Votre paiement précédent n’a pas abouti, et rien n’a été débité. Vous pouvez payer maintenant.',
+    },
     withdrawn: 'Cette formule n’est plus en vente.',
+  },
+  orders: {
+    waiting: 'Votre commande «\u00a0{{name}}\u00a0» ({{price}}) est à régler à l’accueil.',
+    beingChecked:
+      'Votre paiement par carte de {{price}} pour «\u00a0{{name}}\u00a0» est en cours de vérification.',
+    noSpotHeld: 'Aucune place n’est retenue tant que vous n’avez pas payé et réservé.',
+    lapses: 'Sans règlement, la commande expire le {{date}}.',
+    drop: 'Annuler la commande',
+    dropNamed: 'Annuler la commande «\u00a0{{name}}\u00a0»',
+    dropped: 'Commande annulée',
   },
   entitlements: {
     title: 'Mes formules',
@@ -72,6 +98,10 @@ export const shop: typeof english = {
     renewsFor: 'Prochain prélèvement de {{price}} le {{date}}.',
     renewsOn: 'Renouvellement le {{date}}.',
     endsOn: 'Pas de renouvellement. Vous en profitez jusqu’au {{date}}.',
+    renewalFailed: 'Le paiement du renouvellement a échoué. Vous en profitez jusqu’au {{date}}.',
+    withdrawn: 'N’est plus proposé avec renouvellement. Vous en profitez jusqu’au {{date}}.',
+    refunded: 'Remboursée. Elle n’est plus utilisable.',
+    endedOn: 'Terminée le {{date}}',
     payAtDesk: 'Réglez {{price}} à l’accueil pour l’activer.',
     backToSession: 'Revenir à «\u00a0{{name}}\u00a0»',
   },

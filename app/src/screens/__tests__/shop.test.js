@@ -12,28 +12,11 @@ import {
   phone,
   backgroundFor,
   relaunch,
-  screen,
   sees,
   tap,
-  type,
   wait,
 } from '../../test-utils';
-
-const ORDER = /^POST \/orders/;
-
-async function openCheckout(product) {
-  const member = await gym.member();
-  await launch({ as: member });
-  await openTab('Shop');
-  await tap(product);
-  return member;
-}
-
-async function pay(cardNumber = '4242-4242-4242-4242') {
-  if (!screen.queryByLabelText('Card number')) await tap('Pay by card');
-  await type('Card number', cardNumber);
-  await tap(/^Pay €/);
-}
+import { openCheckout, ORDER, pay } from '../../test-utils/shopping';
 
 test('a visitor sees the products by group, and signs in to buy', async () => {
   await launch();
@@ -78,7 +61,7 @@ test('paying again after lost replies buys once', async () => {
   sees(/The gym did not answer/);
   await wait(5 * SECOND);
   await pay();
-  sees('Payment accepted');
+  sees(/Your earlier payment went through/);
   expect(await member.get('/me/invoices')).toHaveLength(1);
 });
 
@@ -91,7 +74,7 @@ test('paying again after lost replies and a restart buys once, and a later purch
     await openTab('Shop');
     await tap(/Ten pack/);
     await pay();
-    sees('Payment accepted');
+    sees(invoices === 1 ? /Your earlier payment went through/ : 'Payment accepted');
     expect(await member.get('/me/invoices')).toHaveLength(invoices);
   }
 });
