@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { SECOND } from '../core/gymTime.ts';
+import { HOUR, SECOND } from '../core/gymTime.ts';
 import { eventually } from './support/eventually.ts';
+import { giveCode } from './support/hostedPages.ts';
+import { inspector, SMALL_PHONE } from './support/inspect.ts';
 import { readQr } from './support/qr.ts';
 import { storedText } from './support/storage.ts';
 import { openGym } from './support/suite.ts';
@@ -22,7 +24,17 @@ const WORDS = {
     proceed: 'Continue to deletion',
     understand: 'I understand what I will lose',
     confirm: 'Delete my data',
-    receipt: ['Deletion requested', '9 June 2027', '1 booking was cancelled.'],
+    receipt: ['Deletion requested', '9 June 2027', 'at 03:00', '1 booking was cancelled.'],
+    late: /^The session starts in less than 12/,
+    changed: /^What deletion would do has changed/,
+    waiting: 'Waiting for the gym',
+    access: 'Access',
+    back: 'Back',
+    callOff: 'Call it off',
+    stopped: /^Deletion request stopped/,
+    calledOff: /^Your deletion request is called off/,
+    notice: 'Privacy notice',
+    elsewhere: 'Your account is being deleted',
     done: 'Done',
     signedOut: 'Sign in or sign up',
   },
@@ -33,7 +45,17 @@ const WORDS = {
     proceed: 'Passer à la suppression',
     understand: 'J’ai compris ce que je vais perdre',
     confirm: 'Supprimer mes données',
-    receipt: ['Suppression demandée', '9 juin 2027', '1 réservation a été annulée.'],
+    receipt: ['Suppression demandée', '9 juin 2027', 'à 03:00', '1 réservation a été annulée.'],
+    late: /^La séance commence dans moins de 12/,
+    changed: /^Les conséquences ont changé/,
+    waiting: 'En attente de la salle',
+    access: 'Accès',
+    back: 'Retour',
+    callOff: 'Y renoncer',
+    stopped: /^Demande de suppression arrêtée/,
+    calledOff: /^Votre demande de suppression est annulée/,
+    notice: 'Politique de confidentialité',
+    elsewhere: 'Votre compte va être supprimé',
     done: 'Terminé',
     signedOut: 'Se connecter ou s’inscrire',
   },
@@ -71,6 +93,9 @@ for (const [language, words] of Object.entries(WORDS)) {
     assert.ok(await phone.role('button', words.confirm).isDisabled());
     await phone.role('checkbox', words.understand).click();
     await phone.tap(words.confirm);
+    await phone.see(...words.receipt);
+    await phone.page.waitForFunction(() => localStorage.getItem('deletionReceipt') !== null);
+    await phone.restart();
     await phone.see(...words.receipt);
 
     assert.equal((await gym.session(sessionId)).bookedCount, 0);
@@ -122,17 +147,81 @@ test('another phone is wiped at its next contact, and “Keep my account” undo
   const phone = await gym.phoneOf(member);
   await member.post('/me/deletion-request', { requestId: 'from-the-first-phone' });
   await phone.page.clock.runFor(5 * SECOND);
-  await phone.heading('Sign in again');
+  await phone.heading('Your account is being deleted');
 
-  await phone.tap('Sign in');
+  await phone.tap('Done');
+  await phone.openSignIn();
   await phone.givePassword(member);
-  await phone.see('You asked for deletion. Your data will be erased on 9 June 2027.');
-  await phone.role('link', 'Let the deletion go ahead').click();
+  await phone.see('Deletion was requested. Your data will be erased on 9 June 2027 at 03:00.');
+  await phone.tap('Let the deletion go ahead');
   await phone.openSignIn();
   await phone.givePassword(member);
   await phone.tap('Keep my account');
-  await phone.see('Markerfirst Markerlast', /^3 entries left/);
+  await phone.see(
+    'Your account is kept. Nothing will be erased.',
+    'Markerfirst Markerlast',
+    /^3 entries left/,
+  );
   assert.equal((await gym.scanText(await readQr(phone))).result, 'granted');
   await phone.openTab('My Bookings');
   await phone.see('No bookings yet');
+});
+
+for (const [language, words] of Object.entries(WORDS)) {
+  test(`changed consequences, a cut network and calling off, on a small phone (${language})`, async t => {
+    const { gym, member } = await bookedMember(t);
+    const phone = await gym.phoneOf(member, { language, viewport: SMALL_PHONE });
+    const { inspect, assertClean } = inspector(phone);
+    async function check(name, text) {
+      await phone.see(text);
+      await phone.text(text).first().scrollIntoViewIfNeeded();
+      await inspect(`deletion-${language}-${name}`);
+    }
+    async function confirm() {
+      await phone.role('checkbox', words.understand).click();
+      await phone.tap(words.confirm);
+    }
+    await phone.openTab(words.profile);
+    await check('profile', words.notice);
+    await openConfirmation(phone, words);
+    await member.book(await gym.addSession({ activityId: 'lead', startsIn: 2 * HOUR }));
+    await confirm();
+    await check('changed', words.changed);
+    await check('late', words.late);
+    await check('end', words.proceed);
+
+    await phone.tap(words.proceed);
+    await check('sheet', words.understand);
+    const mend = await phone.breakApi('unreachable');
+    await confirm();
+    await check('waiting', words.waiting);
+    await phone.tap(words.back);
+    await phone.openTab(words.access);
+    await check('access', words.callOff);
+    assert.match(await readQr(phone), new RegExp(member.id));
+    await phone.tap(words.callOff);
+    await check('stopped', words.stopped);
+    await mend();
+    await phone.see(words.calledOff);
+    assert.equal((await member.get('/me')).status, 200);
+
+    await gym.staff.post(`/staff/members/${member.id}/deletion-request`);
+    await phone.restart();
+    await check('elsewhere', words.elsewhere);
+    assertClean();
+  });
+}
+
+test('in a browser, reloading the review or the receipt shows it again', async t => {
+  const { gym, member } = await bookedMember(t);
+  const web = await gym.window();
+  await web.page.goto(`${gym.url}/delete-account`);
+  await giveCode(web, gym, member.email);
+  await web.see('Straight away');
+  await web.page.reload();
+  await web.role('checkbox', /I understand/).check();
+  await web.tap('Delete my account');
+  await web.heading('Deletion requested');
+  await web.page.reload();
+  await web.see('Deletion requested', '1 booking was cancelled.');
 });

@@ -2,6 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { Locale } from '@core/api/member';
 import type {
   CalendarLink,
+  DeletionNotice,
   NotificationCursor,
   PendingWipe,
   ScheduleFilters,
@@ -13,6 +14,8 @@ interface PhonePreferences {
   language: Locale;
   filters: ScheduleFilters;
   owedWipe: PendingWipe;
+  /** Until the member closes it. */
+  deletionReceipt: DeletionNotice;
 }
 
 /** Read and written through the member's scope, and removed by the wipe. */
@@ -34,6 +37,7 @@ const OUTLIVE_THE_WIPE: string[] = [
   'language',
   'filters',
   'owedWipe',
+  'deletionReceipt',
 ] satisfies (keyof PhonePreferences)[];
 
 export const preferences = {

@@ -10,10 +10,10 @@ export function useAccount() {
     isMember: status === 'member',
     signOutCount: useSignal(account.signOutCount),
     signOutNotice: useSignal(account.signOutNotice),
-    dismissSignOutNotice: () => account.signOutNotice.set(null),
+    dismissSignOutNotice: account.dismissSignOutNotice,
     signOut: account.signOut,
     signOutEverywhere: account.signOutEverywhere,
-    /** "Try again" for the keystore, the entry secret and an unanswered deletion request. */
+    /** "Try again" for the keystore and the entry secret. */
     syncAll: sync.syncAll,
   };
 }

@@ -1,9 +1,9 @@
 import { DarkTheme, NavigationContainer } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
+import { DeletionBannerFrame } from '../components/profile/DeletionBannerFrame';
 import { useAccount } from '../hooks/useAccount';
-import { useDeletionProgress } from '../hooks/useDeletionProgress';
 import { useLaunchLink } from '../hooks/useLaunchLink';
-import { DeletionPendingScreen } from '../screens/DeletionPendingScreen';
+import { DeletionReceiptScreen } from '../screens/DeletionReceiptScreen';
 import { SignedOutScreen } from '../screens/SignedOutScreen';
 import { palette } from '../theme';
 import { DetailStack } from './DetailStack';
@@ -18,12 +18,11 @@ const THEME = {
 export function AppNavigator() {
   const { t } = useTranslation();
   const { status, signOutNotice, signOutCount } = useAccount();
-  const deletionProgress = useDeletionProgress();
   const getInitialURL = useLaunchLink();
 
   if (status === 'loading') return null;
-  if (signOutNotice) return <SignedOutScreen notice={signOutNotice} />;
-  if (deletionProgress === 'unanswered') return <DeletionPendingScreen />;
+  if (signOutNotice?.kind === 'deleted') return <DeletionReceiptScreen receipt={signOutNotice} />;
+  if (signOutNotice) return <SignedOutScreen reason={signOutNotice.kind} />;
   return (
     // A new key drops the screens of whoever left, with all that they held.
     <NavigationContainer
@@ -32,7 +31,9 @@ export function AppNavigator() {
       linking={{ ...linking, getInitialURL }}
       documentTitle={{ formatter: () => t('common.appName') }}
     >
-      <DetailStack />
+      <DeletionBannerFrame>
+        <DetailStack />
+      </DeletionBannerFrame>
     </NavigationContainer>
   );
 }

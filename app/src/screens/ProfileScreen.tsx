@@ -3,8 +3,11 @@ import { useTranslation } from 'react-i18next';
 import { TOPICS } from '@core/api/news';
 import { ActionButton } from '../components/ActionButton';
 import { AppText } from '../components/AppText';
+import { DownloadIcon } from '../components/icons/DownloadIcon';
+import { ShieldIcon } from '../components/icons/ShieldIcon';
 import { ReceiptIcon, TicketIcon } from '../components/icons';
 import { LinkRow } from '../components/LinkRow';
+import { Notice } from '../components/Notice';
 import { Page } from '../components/Page';
 import { Card } from '../components/Card';
 import { DetailsForm } from '../components/profile/DetailsForm';
@@ -15,6 +18,8 @@ import { Section } from '../components/Section';
 import { useOnline } from '../hooks/useOnline';
 import { useCached } from '../hooks/useCached';
 import { useAccount } from '../hooks/useAccount';
+import { useDownloads } from '../hooks/useDownloads';
+import { usePrivacyNotice } from '../hooks/usePrivacyNotice';
 
 export function ProfileScreen() {
   const { t } = useTranslation();
@@ -22,11 +27,25 @@ export function ProfileScreen() {
   const online = useOnline();
   const { isMember } = useAccount();
   const me = useCached('me');
+  const { exportData } = useDownloads();
+  const openPrivacyNotice = usePrivacyNotice();
 
   // These need no profile, and must be there when it cannot be read.
   const trailing = (
     <>
       <LanguageChoice />
+      <Section title={t('profile.privacy')}>
+        <LinkRow icon={ShieldIcon} label={t('profile.privacyNotice')} onPress={openPrivacyNotice.run} />
+        {isMember && (
+          <LinkRow
+            icon={DownloadIcon}
+            label={t('deletion.export')}
+            busy={exportData.busy}
+            onPress={exportData.run}
+          />
+        )}
+        {exportData.problem !== null && <Notice tone="bad" text={exportData.problem} />}
+      </Section>
       {isMember && (
         <Section title={t('profile.account')}>
           {me && <AppText>{me.email}</AppText>}

@@ -49,12 +49,14 @@ export function createAccount(api: ApiClient, cacheTable: CacheTable, wipe: Wipe
     if (isKnown()) return;
     const pendingWipe = status.get() === 'loading' ? await wipe.resumeAtLaunch() : null;
     if (pendingWipe?.steps.includes('keystore')) {
-      signOutNotice.set(pendingWipe.farewell);
+      signOutNotice.set(pendingWipe.farewell ?? (await wipe.readReceipt()) ?? null);
       return setMember(null);
     }
     const { value, problem } = await secureStore.read('signedIn');
     const orphanedSecret = !value && !problem && (await secureStore.read('entryKey')).value;
+    const receipt = value ? null : (pendingWipe?.farewell ?? (await wipe.readReceipt()));
     if (isKnown()) return;
+    if (receipt) signOutNotice.set(receipt);
     if (problem) status.set(problem);
     else if (orphanedSecret) clearAccount();
     else setMember(value);
@@ -67,6 +69,11 @@ export function createAccount(api: ApiClient, cacheTable: CacheTable, wipe: Wipe
     /** Changes each time that someone leaves, so that their screens can be dropped. */
     signOutCount,
     restoreSignIn,
+
+    dismissSignOutNotice() {
+      signOutNotice.set(null);
+      wipe.forgetReceipt();
+    },
 
     async completeSignIn(token: string) {
       await (status.get() === 'visitor' ? wipe.retry() : clearAccount());

@@ -55,7 +55,7 @@ export function createMemberServices({
     billing,
     bookings: createBookings(scope, queries, calendarEvents),
     calendarEvents,
-    deletion: createDeletion(scope, calendarEvents),
+    deletion: createDeletion(scope, queries, calendarEvents),
     downloads: createDownloads(scope),
     entries: createEntries(scope),
     notifications: createNotifications(scope, queries, push),

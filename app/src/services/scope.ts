@@ -2,7 +2,8 @@ import type { ApiClient, ApiRequest } from '../api/client';
 import type { CachedRow, CacheTable } from '../db/cacheTable';
 import { type MemberPreferences, preferences, type Preferences } from '../db/preferences';
 import { secureStore } from '../db/secureStore';
-import type { SignedIn, SignOutNotice, StoredAccessSecret } from '../types/stored';
+import type { ResendTerms, SignedIn, SignOutNotice, StoredAccessSecret } from '../types/stored';
+import { createEmitter } from '../utils/emitter';
 import { AccountChangedError, isRefusal, Unreachable } from '../utils/failures';
 import type { Wipe } from './wipe';
 
@@ -23,6 +24,7 @@ export interface ScopeOptions {
  */
 export function createScope({ api, cacheTable, wipe, member, signal, clearAccount }: ScopeOptions) {
   let signedIn = member;
+  const revoked = createEmitter();
 
   function throwIfEnded() {
     if (signal.aborted) throw new AccountChangedError();
@@ -50,14 +52,13 @@ export function createScope({ api, cacheTable, wipe, member, signal, clearAccoun
     return run(() => api.send<T>({ ...request, token: signedIn?.token }));
   }
 
-  /** Sends a request with the member's token. A 401 signs them out. */
+  /** Sends a request with the member's token. A 401 is passed to `onRevoked`. */
   async function call<T>(request: ApiRequest): Promise<T> {
     try {
       return await send<T>(request);
     } catch (failure) {
       if (!signedIn || !isRefusal(failure, 'unauthorized')) throw failure;
-      // A deletion request revokes the token, and needs it to learn its own outcome.
-      if (!signedIn.deletionRequestId) end({ kind: 'revoked' });
+      revoked.emit();
       throw new AccountChangedError();
     }
   }
@@ -65,6 +66,8 @@ export function createScope({ api, cacheTable, wipe, member, signal, clearAccoun
   return {
     signal,
     signedIn: () => signedIn,
+    /** The server has refused the token. `deletion.ts` then finds out why, and ends the scope. */
+    onRevoked: revoked.subscribe,
     run,
     end,
     send,
@@ -97,9 +100,9 @@ export function createScope({ api, cacheTable, wipe, member, signal, clearAccoun
     keystore: {
       readAccessSecret: () => run(() => secureStore.read('entryKey')),
       writeAccessSecret: (secret: StoredAccessSecret) => run(() => secureStore.write('entryKey', secret)),
-      async writeDeletionRequestId(deletionRequestId: string | undefined) {
+      async writeDeletionRequestId(deletionRequestId: string | undefined, deletionResend?: ResendTerms) {
         if (!signedIn) throw new AccountChangedError();
-        const next = { ...signedIn, deletionRequestId };
+        const next = { ...signedIn, deletionRequestId, deletionResend };
         await run(() => secureStore.write('signedIn', next));
         signedIn = next;
       },

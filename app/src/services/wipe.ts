@@ -51,6 +51,9 @@ export function createWipe(cacheTable: CacheTable) {
 
   async function perform(wipe: PendingWipe) {
     await savePending(wipe);
+    if (wipe.farewell?.kind === 'deleted') {
+      await preferences.write('deletionReceipt', wipe.farewell).catch(survive('save the deletion receipt'));
+    }
     const succeeded = await Promise.all(wipe.steps.map(step => attempt(step, wipe)));
     const steps = wipe.steps.filter((_, index) => !succeeded[index]);
     const calendarEventIds = steps.includes('calendar') ? wipe.calendarEventIds : [];
@@ -84,6 +87,11 @@ export function createWipe(cacheTable: CacheTable) {
     },
 
     retry: () => enqueue(retry),
+
+    /** The receipt of a deletion outlives its wipe, until the member has closed it. */
+    readReceipt: () => preferences.read('deletionReceipt').catch(survive('read the deletion receipt')),
+    forgetReceipt: () =>
+      enqueue(() => preferences.remove('deletionReceipt')).catch(survive('forget the deletion receipt')),
 
     /** The keystore now belongs to a new sign-in, which a leftover step must not remove. */
     releaseKeystore(): Promise<void> {

@@ -5,12 +5,23 @@ export interface ScheduleFilters {
   coachIds: string[];
 }
 
+/** Where a deletion was asked for. `too_late`: on this phone, and called off once it had arrived. */
+export type ReceiptOrigin = 'here' | 'too_late' | 'elsewhere';
+
+export interface DeletionNotice {
+  kind: 'deleted';
+  eraseAt: Instant;
+  cancelledBookings: number;
+  /** Missing, like the zone, from what version 1.0.0 stored. */
+  origin?: ReceiptOrigin;
+  /** The gym's. The wipe empties the cache, which would otherwise give it. */
+  timeZone?: string;
+}
+
+export type SignOutReason = 'deletion_void' | 'everywhere' | 'revoked';
+
 /** What a member is told on the way out. It holds nothing that identifies them. */
-export type SignOutNotice =
-  | { kind: 'deleted'; eraseAt: Instant; cancelledBookings: number }
-  | { kind: 'deletion_void' }
-  | { kind: 'everywhere' }
-  | { kind: 'revoked' };
+export type SignOutNotice = DeletionNotice | { kind: SignOutReason };
 
 export type WipeStep = 'keystore' | 'cache' | 'preferences' | 'downloads' | 'calendar';
 
@@ -38,12 +49,20 @@ export interface SavedNavState {
   routes: { name: string; params?: object; state?: SavedNavState }[];
 }
 
+export interface ResendTerms {
+  /** By the phone's clock. */
+  confirmedAt: number;
+  expectedConsequences: string;
+}
+
 export interface SignedIn {
   token: string;
   /** The random id of this sign-in. What is stored under another owner is never shown. */
   owner: string;
   /** Saved before the request leaves, and kept until its outcome is known. */
   deletionRequestId?: string;
+  /** Without this, as once the member calls it off, that request is never sent again. */
+  deletionResend?: ResendTerms;
 }
 
 /** Notifications up to `after` have been shown to this owner. */

@@ -1,10 +1,13 @@
 import { useTranslation } from 'react-i18next';
-import type { DeletionPreview, LostEntitlement } from '@core/api/deletion';
+import type { CancelledBooking, DeletionPreview, LostEntitlement } from '@core/api/deletion';
+import { FREE_CANCELLATION_HOURS } from '@core/bookingRules';
 import { useFormats } from '../../hooks/useFormats';
 import { palette } from '../../theme';
 import { AppText } from '../AppText';
+import { Notice } from '../Notice';
 import { Section } from '../Section';
 import { ListCard } from '../ListCard';
+import { DeletionLosses } from './DeletionLosses';
 
 interface DeletionSummaryProps {
   preview: DeletionPreview;
@@ -13,10 +16,12 @@ interface DeletionSummaryProps {
 function Consequence({
   title,
   detail,
+  warning,
   stripeColor = palette.red,
 }: {
   title: string;
   detail: string;
+  warning?: string;
   stripeColor?: string;
 }) {
   return (
@@ -25,6 +30,7 @@ function Consequence({
       <AppText variant="footnote" color={palette.soft}>
         {detail}
       </AppText>
+      {warning !== undefined && <Notice text={warning} />}
     </ListCard>
   );
 }
@@ -41,19 +47,28 @@ export function DeletionSummary({ preview }: DeletionSummaryProps) {
       : t('deletion.entriesLost', { count: entriesLost });
   }
 
+  function warningFor({ entryLost, admittedAt }: CancelledBooking) {
+    if (!entryLost) return undefined;
+    return t(admittedAt ? 'bookings.terms.spent' : 'bookings.terms.late', { hours: FREE_CANCELLATION_HOURS });
+  }
+
   return (
     <>
       <Section title={t('deletion.atOnce')}>
         <Consequence title={t('deletion.signedOut')} detail={t('deletion.codeStops')} />
-        {bookings.map(({ id, session }) => (
+        {bookings.map(booking => (
           <Consequence
-            key={id}
-            title={t('deletion.bookingCancelled', { name: session.activityName })}
-            detail={formats.dayAndHours(session)}
+            key={booking.id}
+            title={t('deletion.bookingCancelled', { name: booking.session.activityName })}
+            detail={formats.dayAndHours(booking.session)}
+            warning={warningFor(booking)}
           />
         ))}
         {renewalStopped && (
-          <Consequence title={t('deletion.renewalStops')} detail={t('deletion.cardRemoved')} />
+          <Consequence title={t('deletion.renewalStops')} detail={t('deletion.noMoreCharges')} />
+        )}
+        {preview.cardRemoved && (
+          <Consequence title={t('deletion.cardRemoved')} detail={t('deletion.cardDetail')} />
         )}
         {pendingOrders > 0 && (
           <Consequence
@@ -77,6 +92,10 @@ export function DeletionSummary({ preview }: DeletionSummaryProps) {
           />
         </Section>
       )}
+      <Section title={t('deletion.changeOfMind')}>
+        <AppText>{t('deletion.canKeep')}</AppText>
+        <DeletionLosses preview={preview} />
+      </Section>
     </>
   );
 }

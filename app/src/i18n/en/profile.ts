@@ -13,6 +13,9 @@ export const profile = {
     notifications: 'Notifications',
     alwaysSent: 'Booking changes and failed payments are always sent.',
     language: 'Language',
+    privacy: 'Privacy',
+    privacyNotice: 'Privacy notice',
+    cannotOpenNotice: 'The privacy notice could not be opened. Please try again.',
     account: 'Account',
   },
   fieldProblems: {

@@ -15,6 +15,9 @@ export const profile: typeof english = {
     notifications: 'Notifications',
     alwaysSent: 'Les changements de réservation et les échecs de paiement vous sont toujours signalés.',
     language: 'Langue',
+    privacy: 'Confidentialité',
+    privacyNotice: 'Politique de confidentialité',
+    cannotOpenNotice: 'La politique de confidentialité n’a pas pu s’ouvrir. Veuillez réessayer.',
     account: 'Compte',
   },
   fieldProblems: {

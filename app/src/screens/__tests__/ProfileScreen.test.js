@@ -11,6 +11,7 @@ import {
   relaunch,
   screen,
   sees,
+  system,
   tap,
   type,
 } from '../../test-utils';
@@ -96,4 +97,22 @@ test('a member whose profile cannot be read can still sign out', async () => {
   network.fail(faults.offline);
   await openProfile();
   expect(button('Sign out')).toBeEnabled();
+});
+
+test('the export has its own row, and says why it failed', async () => {
+  await openProfile();
+  await tap('Export my data');
+  expect(phone.share.opened[0].content.toString()).toContain(`\n      "email": "${member.email}"`);
+  network.fail(faults.offline);
+  await tap('Export my data');
+  sees(/The gym did not answer/);
+});
+
+test('a visitor can open the privacy notice, in the app’s language', async () => {
+  await launch();
+  await openTab('Profile');
+  doesNotSee('Export my data');
+  await tap('Français', 'radio');
+  await tap('Politique de confidentialité');
+  expect(system.browserAddress()).toMatch(/\/privacy\?lang=fr$/);
 });

@@ -53,10 +53,10 @@ test('sign-out leaves nothing but the calendar event, whose booking stands', asy
   sees('Filters (1)');
 });
 
-test('a deletion from another phone wipes this one at its next contact', async () => {
+test('signing out everywhere from another phone wipes this one at its next contact', async () => {
   const { member, markers } = await launchWithData();
   const other = await gym.secondPhone(member);
-  await other.call('POST', '/me/deletion-request', { requestId: 'from-the-other-phone' });
+  await other.call('POST', '/auth/sign-out', { everywhere: true });
   await wait(30 * SECOND);
   sees('Sign in again');
   expectWiped(markers);
