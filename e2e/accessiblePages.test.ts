@@ -11,6 +11,7 @@ test('the hosted pages are accessible at 320 pt in French', async t => {
   const gym = await openGym(t, { env });
   const member = await gym.memberWith('pass10', { email });
   await member.book(await gym.addSession());
+  await member.book(await gym.addSession({ startsIn: 2 * HOUR }));
   const web = await gym.window({ language: 'fr', viewport: SMALL_PHONE });
   const { inspect, assertClean } = inspector(web);
   async function check(name, text) {
@@ -37,7 +38,7 @@ test('the hosted pages are accessible at 320 pt in French', async t => {
   await web.page.goto(`${gym.url}/delete-account`);
   await check('delete-start', 'Supprimer votre compte');
   await giveCode(web, gym, email);
-  await check('delete-review', 'Ce qui va se passer');
+  await check('delete-review', 'Immédiatement');
   await web.role('checkbox', /compris/).check();
   await web.tap('Supprimer mon compte');
   await check('delete-receipt', 'Suppression demandée');
@@ -45,6 +46,12 @@ test('the hosted pages are accessible at 320 pt in French', async t => {
   await openSignInPage(web, gym);
   await giveCode(web, gym, email);
   await check('frozen', 'Votre compte va être supprimé');
+  await web.tap('Voir mes factures');
+  await check('frozen-invoices', /^Facture 2027/);
+  await web.page.goto(gym.url);
+  await check('home', 'Application des membres');
+  await web.role('link', 'Politique de confidentialité').click();
+  await check('privacy', 'Vos droits');
   await web.page.goto(`${gym.url}/auth/authorize`);
   await check('dead-end', 'Impossible de continuer');
   assertClean();

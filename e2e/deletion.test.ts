@@ -61,10 +61,10 @@ const WORDS = {
   },
 };
 
-async function bookedMember(t) {
+async function bookedMember(t, locale = 'en') {
   const gym = await openGym(t);
   const sessionId = await gym.addSession({ capacity: 1 });
-  const member = await gym.memberWith('pass3', MARKED);
+  const member = await gym.memberWith('pass3', { ...MARKED, locale });
   const booking = (await member.book(sessionId)).body;
   return { gym, sessionId, member, booking };
 }
@@ -78,7 +78,7 @@ async function openConfirmation(phone, words = WORDS.en) {
 
 for (const [language, words] of Object.entries(WORDS)) {
   test(`acceptance check 12: data deletion (${language})`, async t => {
-    const { gym, sessionId, member, booking } = await bookedMember(t);
+    const { gym, sessionId, member, booking } = await bookedMember(t, language);
     const { secret } = (await member.get('/me/access-secret')).body;
     const markers = [...Object.values(MARKED), member.id, booking.id, member.entitlementId, secret];
     const phone = await gym.phoneOf(member, { language });

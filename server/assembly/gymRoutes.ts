@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { PAYMENT_MODES } from '../../core/api/catalog.ts';
+import { privacyUrlOf } from '../capabilities/deletion/privacyNotice.ts';
 import type { Gym } from '../platform/gym/gym.ts';
 import type { Api } from '../platform/http/api.ts';
 import { healthRoute } from './healthRoute.ts';
@@ -11,10 +12,11 @@ export function gymRoutes(api: Api, gym: Gym): void {
     timeZone: z.string(),
     payments: z.enum(PAYMENT_MODES),
     rulesUrl: z.string().nullable(),
+    privacyUrl: z.string(),
   });
   healthRoute(api, gym);
   api.get('/gym', { config, schema: { summary: 'The gym', response: { 200: gymSchema } } }, async () => {
     const { gymName, timeZone, payments, rulesUrl } = gym.config;
-    return { name: gymName, timeZone, payments, rulesUrl };
+    return { name: gymName, timeZone, payments, rulesUrl, privacyUrl: privacyUrlOf(gym) };
   });
 }

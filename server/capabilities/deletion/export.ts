@@ -37,10 +37,9 @@ function rowReader(db: Db) {
     return known.get(key) ?? null;
   }
 
-  return async (row: Fields, withheld: string[]): Promise<Fields> => {
+  return async (row: Fields): Promise<Fields> => {
     const readable: Fields = {};
     for (const [column, value] of Object.entries(row)) {
-      if (withheld.includes(column)) continue;
       readable[column] = readableValue(column, value);
       const name = NAMES[column];
       if (name) readable[name.as] = await nameOf(name.table, name.column, value);
@@ -56,11 +55,13 @@ export async function exportMember(gym: Gym, tx: Db, member: Member): Promise<st
   const read = rowReader(tx);
   // The profile has its place at the top; the other tables follow in the policy's order.
   const data: Fields = { exportedAt: toInstant(gym.now()), gym: gym.config.gymName, members: [] };
-  for (const { table, link, value, withheld } of rowsAbout(member.id, addressKeyOf(gym, member))) {
-    const { rows } =
-      await sql<Fields>`select * from ${sql.table(table)} where ${sql.ref(link)} = ${value}`.execute(tx);
+  for (const { table, link, value, exported } of rowsAbout(member.id, addressKeyOf(gym, member))) {
+    const { rows } = await sql<Fields>`
+      select ${sql.join(exported.map(sql.ref))} from ${sql.table(table)} where ${sql.ref(link)} = ${value}`.execute(
+      tx,
+    );
     const readable = [];
-    for (const row of rows) readable.push(await read(row, withheld));
+    for (const row of rows) readable.push(await read(row));
     data[table] = readable.sort((a, b) => timeOf(a).localeCompare(timeOf(b)));
   }
   return `${JSON.stringify(data, null, 2)}\n`;

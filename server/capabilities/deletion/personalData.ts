@@ -1,74 +1,180 @@
 import type { Row, Tables } from '../../platform/db/tables.ts';
+import type { NoticeRow } from '../../platform/wording/en/privacy.ts';
 
 /** The column that ties a row to a member: their id, or the keyed hash of their address. */
 type Link = 'id' | 'memberId' | 'addressKey' | 'subject';
 
+/** Column names, with spaces between. A test holds each table's lists to the database. */
+type Columns = string;
+
 interface Personal<Table extends keyof Tables> {
+  /** A `retained` row stays and loses its link, for the reason that the notice gives. */
+  onErasure: 'erased' | 'retained';
   link: Link & keyof Row<Table>;
-  /** Columns left out of the member's export, because they would let its reader in or mean nothing. */
-  withheld?: (keyof Row<Table>)[];
+  /** The rows of the privacy notice that tell of this table. */
+  notice: NoticeRow[];
+  exported: Columns;
+  /** Left out of the member's export, because they would let its reader in or mean nothing. */
+  withheld?: Columns;
 }
 
-type Declaration<Table extends keyof Tables> =
-  | ({ onErasure: 'erased' } & Personal<Table>)
-  /** The rows stay, and lose their link. */
-  | ({ onErasure: 'retained'; reason: string } & Personal<Table>)
-  | { onErasure: 'not_personal' };
-
 /**
- * What erasure does with each table. Erasure and export both follow this list, in its order, so a table
- * comes before those that it refers to.
+ * What erasure and the export do with each table about a member. Both follow this list, in its order, so a
+ * table comes before those that it refers to.
  */
-export const ERASURE_POLICY: { [Table in keyof Tables]: Declaration<Table> } = {
+export const PERSONAL_TABLES = {
   invoices: {
     onErasure: 'retained',
     link: 'memberId',
-    reason: 'The law requires them for ten years after the end of their year.',
+    notice: ['invoices'],
+    exported: `id memberId orderId kind number cancels issuedAt seller buyerName locale productName amountCents
+      vatCents vatBasisPoints status`,
   },
   deletion_receipts: {
     onErasure: 'retained',
     link: 'memberId',
-    withheld: ['hash'],
-    reason:
-      'Dates and a count, naming nobody, so that a phone that missed the answer can learn it for 180 days.',
+    notice: ['receipt'],
+    exported: 'memberId receipt createdAt',
+    withheld: 'hash',
   },
   import_marks: {
     onErasure: 'retained',
     link: 'memberId',
-    withheld: ['mark'],
-    reason:
-      'A keyed hash alone, with no name, date or link, so that an import does not bring the member back.',
+    notice: ['importMarks'],
+    exported: 'memberId',
+    withheld: 'mark',
   },
 
-  staff_changes: { onErasure: 'erased', link: 'memberId' },
-  entries: { onErasure: 'erased', link: 'memberId', withheld: ['presented'] },
-  bookings: { onErasure: 'erased', link: 'memberId' },
-  entitlements: { onErasure: 'erased', link: 'memberId', withheld: ['storedCard'] },
-  orders: { onErasure: 'erased', link: 'memberId' },
-  spent_deletion_steps: { onErasure: 'erased', link: 'memberId', withheld: ['hash'] },
-  post_reads: { onErasure: 'erased', link: 'memberId' },
-  notifications: { onErasure: 'erased', link: 'memberId' },
-  idempotency_keys: { onErasure: 'erased', link: 'memberId', withheld: ['hash', 'request'] },
-  access_secrets: { onErasure: 'erased', link: 'memberId', withheld: ['sealed'] },
-  tokens: { onErasure: 'erased', link: 'memberId', withheld: ['hash'] },
-  authorization_codes: { onErasure: 'erased', link: 'memberId', withheld: ['hash', 'challenge'] },
-  address_proofs: { onErasure: 'erased', link: 'addressKey', withheld: ['flowId', 'addressKey', 'codeHash'] },
-  limits: { onErasure: 'erased', link: 'subject', withheld: ['subject'] },
-  outbox: { onErasure: 'erased', link: 'addressKey', withheld: ['addressKey', 'sealed'] },
-  members: { onErasure: 'erased', link: 'id', withheld: ['passwordHash', 'storedCard', 'searchText'] },
+  staff_changes: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['staffChanges'],
+    exported: 'id memberId keyId at kind subjectId reason entriesBefore entriesAfter endsBefore endsAfter',
+  },
+  entries: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['entries'],
+    exported: `id readerId scanId manual memberId at result basis reason entitlementId entriesLeft scanAgainAt
+      receivedAt again details reversedAt`,
+    withheld: 'presented',
+  },
+  bookings: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['bookings'],
+    exported: `id memberId sessionId activityId coachId area startsAt endsAt entitlementId status sessionStatus
+      sessionMoved entryRestored createdAt admittedAt visitAt cancelledAt cancelledByGym`,
+  },
+  entitlements: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['purchases', 'card'],
+    exported: `id memberId productId orderId name type activityKinds renews status startsAt endsAt entriesLeft
+      autoRenew renewalTakenBy renewalFailure createdAt`,
+    withheld: 'storedCard',
+  },
+  orders: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['purchases'],
+    exported: `id memberId productId name type priceCents vatBasisPoints entries validityDays activityKinds renews
+      sessionDate renewalOf method paymentIntentId status failure createdAt settleAt`,
+  },
+  spent_deletion_steps: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['attempts'],
+    exported: 'memberId createdAt',
+    withheld: 'hash',
+  },
+  post_reads: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['choices'],
+    exported: 'memberId postId readAt',
+  },
+  notifications: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['notifications'],
+    exported: 'id memberId kind postId title body',
+  },
+  idempotency_keys: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['retries'],
+    exported: 'memberId resultId createdAt',
+    withheld: 'hash request',
+  },
+  access_secrets: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['entrySecret'],
+    exported: 'memberId issuedAt',
+    withheld: 'sealed',
+  },
+  tokens: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['signIns'],
+    exported: 'memberId pushToken createdAt lastUsedAt',
+    withheld: 'hash',
+  },
+  authorization_codes: {
+    onErasure: 'erased',
+    link: 'memberId',
+    notice: ['attempts'],
+    exported: 'memberId redirectUri expiresAt',
+    withheld: 'hash challenge',
+  },
+  address_proofs: {
+    onErasure: 'erased',
+    link: 'addressKey',
+    notice: ['attempts'],
+    exported: 'expiresAt',
+    withheld: 'flowId addressKey codeHash',
+  },
+  limits: {
+    onErasure: 'erased',
+    link: 'subject',
+    notice: ['attempts'],
+    exported: 'name count lapsesAt',
+    withheld: 'subject',
+  },
+  outbox: {
+    onErasure: 'erased',
+    link: 'addressKey',
+    notice: ['mail'],
+    exported: 'id farewell attempts createdAt retryAt expiresAt',
+    withheld: 'addressKey sealed',
+  },
+  members: {
+    onErasure: 'erased',
+    link: 'id',
+    notice: ['identity', 'birthDate', 'phone', 'choices', 'password', 'card', 'staffChanges'],
+    exported: `id authSubject email firstName lastName phone birthDate locale wantsNews wantsClasses wantsEvents
+      consentAt createdAt barredAt deletionRequestedAt eraseAt`,
+    withheld: 'passwordHash storedCard searchText',
+  },
+} satisfies { [Table in keyof Tables]?: Personal<Table> };
 
-  activities: { onErasure: 'not_personal' },
-  coaches: { onErasure: 'not_personal' },
-  products: { onErasure: 'not_personal' },
-  sessions: { onErasure: 'not_personal' },
-  posts: { onErasure: 'not_personal' },
-  api_keys: { onErasure: 'not_personal' },
-  server_keys: { onErasure: 'not_personal' },
-  counters: { onErasure: 'not_personal' },
-  job_claims: { onErasure: 'not_personal' },
-  // Holds hashed ids for the moment between a commit and the journal's file.
-  journal_queue: { onErasure: 'not_personal' },
+/** The tables that say nothing about a member. Their columns are listed so that a new one gets a thought. */
+export const OTHER_TABLES: Record<Exclude<keyof Tables, keyof typeof PERSONAL_TABLES>, Columns> = {
+  activities: 'id name kind level description',
+  coaches: 'id displayName photoUrl',
+  products: 'id name type priceCents vatBasisPoints entries validityDays activityKinds renews onSale',
+  sessions: 'id activityId coachId startsAt endsAt capacity bookedCount area status standIn',
+  posts: 'id topic title body publishedAt',
+  api_keys: 'id hash role name createdAt revokedAt pausedUntil',
+  server_keys: 'fingerprint',
+  counters: 'name value',
+  job_claims: 'name holder until',
+  // Holds the journal's lines, of which the notice tells, between a commit and the journal's file.
+  journal_queue: 'id entry',
 };
+
+export const namesIn = (columns: Columns): string[] => columns.split(/\s+/);
 
 export interface MemberRows {
   table: string;
@@ -76,20 +182,16 @@ export interface MemberRows {
   link: Link;
   /** The member's value in the `link` column. */
   value: string;
-  withheld: string[];
+  exported: string[];
 }
 
 /** Where a member's rows are. */
 export function rowsAbout(memberId: string, addressKey: string): MemberRows[] {
-  return Object.entries(ERASURE_POLICY).flatMap(([table, declared]) => {
-    if (declared.onErasure === 'not_personal') return [];
-    const { onErasure, link, withheld = [] } = declared;
-    return {
-      table,
-      onErasure,
-      link,
-      withheld,
-      value: link === 'id' || link === 'memberId' ? memberId : addressKey,
-    };
-  });
+  return Object.entries(PERSONAL_TABLES).map(([table, { onErasure, link, exported }]) => ({
+    table,
+    onErasure,
+    link,
+    value: link === 'id' || link === 'memberId' ? memberId : addressKey,
+    exported: namesIn(exported),
+  }));
 }

@@ -1,4 +1,5 @@
 import { count } from './count.ts';
+import { privacy } from './privacy.ts';
 
 export const messages = {
   deletionCode: (code: string) => ({
@@ -20,6 +21,12 @@ export const messages = {
 };
 
 export const pages = {
+  home: {
+    title: 'Member app',
+    intro:
+      'Book sessions, buy passes and come in with the gym’s app on your phone. Ask for it at the reception.',
+  },
+  privacy,
   frozen: {
     title: 'Your account is being deleted',
     intro: (date: string) => `Deletion was requested. Your data will be erased on ${date}.`,
@@ -50,7 +57,7 @@ export const pages = {
       `${count(n, 'invoice is', 'invoices are')} kept until ${until}, as the law requires.`,
     erased: 'Your account is erased for good: profile, bookings, passes and entry history.',
     changeOfMind: 'If you change your mind',
-    canKeep: 'Until then, you can sign in to the app and choose "Keep my account".',
+    canKeep: 'Until the erasure, you can sign in to the app and choose "Keep my account".',
     notBroughtBack: 'That will not bring back:',
     lasting: {
       lateEntries: (n: number) => `${count(n, 'entry', 'entries')} lost to late cancellation`,

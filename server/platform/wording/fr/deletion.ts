@@ -1,5 +1,6 @@
 import type * as en from '../en/deletion.ts';
 import { cancelled, count } from './count.ts';
+import { privacy } from './privacy.ts';
 
 export const messages: typeof en.messages = {
   deletionCode: code => ({
@@ -21,6 +22,12 @@ export const messages: typeof en.messages = {
 };
 
 export const pages: typeof en.pages = {
+  home: {
+    title: 'Application des membres',
+    intro:
+      'Réservez, achetez vos formules et entrez avec l’application de la salle sur votre téléphone. Renseignez-vous à l’accueil.',
+  },
+  privacy,
   frozen: {
     title: 'Votre compte va être supprimé',
     intro: date => `Sa suppression a été demandée. Vos données seront effacées le ${date}.`,
@@ -53,7 +60,8 @@ export const pages: typeof en.pages = {
     erased:
       'Votre compte est effacé définitivement : profil, réservations, formules et historique des entrées.',
     changeOfMind: 'Si vous changez d’avis',
-    canKeep: 'D’ici là, vous pouvez vous connecter dans l’application et choisir « Garder mon compte ».',
+    canKeep:
+      'Jusqu’à l’effacement, vous pouvez vous connecter dans l’application et choisir « Garder mon compte ».',
     notBroughtBack: 'Cela ne rétablira pas :',
     lasting: {
       lateEntries: n => `${count(n, 'entrée perdue', 'entrées perdues')} par annulation tardive`,
