@@ -6,6 +6,7 @@ import { bookingStaffRoutes } from '../capabilities/bookings/staffRoutes.ts';
 import { catalogueRoutes } from '../capabilities/catalogue/routes.ts';
 import { keepAccountPage } from '../capabilities/deletion/keepAccount.ts';
 import { deletionPages } from '../capabilities/deletion/pages.ts';
+import { privacyPage } from '../capabilities/deletion/privacyNotice.ts';
 import { deletionRoutes } from '../capabilities/deletion/routes.ts';
 import { deskRoutes } from '../capabilities/desk/routes.ts';
 import { doorPage } from '../capabilities/door/page.ts';
@@ -29,6 +30,7 @@ import type { JobRunner } from '../platform/jobs/runner.ts';
 import { Refusal } from '../platform/util/refusal.ts';
 import { guardRoutes } from './authorize.ts';
 import { gymRoutes } from './gymRoutes.ts';
+import { homePage } from './homePage.ts';
 import { jobRoutes } from './jobRoutes.ts';
 
 const BODY_LIMIT = 64 * 1024;
@@ -113,6 +115,8 @@ export async function buildServer(gym: Gym, runner: JobRunner, options: ServerOp
     signInPages(pages, gym, options.previewPath);
     deletionPages(pages, gym, sendInvoice);
     keepAccountPage(pages, gym);
+    privacyPage(pages, gym);
+    homePage(pages);
     doorPage(pages);
   });
   return api;

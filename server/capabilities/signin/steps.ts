@@ -32,11 +32,8 @@ export async function nextStep(
   if (!request) throw flowExpiredError(locale);
   if (!member) return flowPage(gym, flow, 'profile');
   if (member.eraseAt !== null) {
-    const eraseOn = formatsFor(locale, gym.config.timeZone).dateOf(member.eraseAt);
-    return flowPage(gym, flow, 'frozen', {
-      eraseOn,
-      leaveUrl: returnUrl(request, { error: 'access_denied' }),
-    });
+    const eraseOn = formatsFor(locale, gym.config.timeZone).dateAndClock(member.eraseAt);
+    return flowPage(gym, flow, 'frozen', { eraseOn });
   }
   if (member.consentAt === null) return flowPage(gym, flow, 'consent', { firstName: member.firstName });
   if (flow.resetsPassword) return flowPage(gym, flow, 'new-password');
