@@ -1,5 +1,5 @@
 import { useSignal } from '@preact/signals';
-import { useLayoutEffect, useRef } from 'preact/hooks';
+import { useLayoutEffect } from 'preact/hooks';
 import { cameraChoice, type CameraProblem } from '../camera/camera.ts';
 import { messages } from '../i18n/language.ts';
 import { describeScan } from '../scans/describeScan.ts';
@@ -33,11 +33,6 @@ export function Stage() {
 
   const scan = display.current.value;
   const result = scan?.outcome.kind === 'checking' ? undefined : scan;
-  const stage = useRef<HTMLDivElement>(null);
-  // On a narrow screen the side panel is below, and staff who let a member in from there wait for this.
-  useLayoutEffect(() => {
-    if (scan && 'memberId' in scan.presented) stage.current?.scrollIntoView({ block: 'nearest' });
-  }, [scan?.id]);
 
   const cameraProblem = useSignal<CameraProblem | undefined>(undefined);
   const retryCamera = () => void (cameraProblem.value = undefined);
@@ -46,7 +41,7 @@ export function Stage() {
   const readyAdvice = usesCamera ? labels.readyAdviceCamera : labels.readyAdvice;
   return (
     <div class="stage-with-camera">
-      <div ref={stage} class="stage">
+      <div class="stage">
         {lostFocus && (
           <div role="alert">
             <ResultPanel tone="caution" title={labels.unfocused} advice={labels.unfocusedAdvice} />
