@@ -1,16 +1,13 @@
 import { signal } from '@preact/signals';
 import type { DoorList } from '../../core/api/door.ts';
-import { DAY, HOUR } from '../../core/gymTime.ts';
+import { ANSWERED_KEPT, NAMES_KEPT } from '../../core/deskRetention.ts';
 import type { ServerClock } from '../serverClock.ts';
 import type { ScopedStore } from '../storage/scopedStore.ts';
 import { timeOfScan } from './outcome.ts';
 import { answerOf, isMalformed, isUnanswered, type Scan } from './scan.ts';
 
 export const SCAN_PREFIX = 'scan:';
-const ANSWERED_KEPT = 12 * HOUR;
 const MOST_ANSWERED = 50;
-/** A scan that nobody dismisses stays listed, but names its member no longer than this. */
-const NAMES_KEPT = 7 * DAY;
 
 const isSettled = (scan: Scan) => !isUnanswered(scan) && !scan.needsReview;
 
