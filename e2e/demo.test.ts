@@ -9,6 +9,8 @@ import { browser } from './support/suite.ts';
 
 // The eve of a clock change, which the demo's fortnight has to cross.
 const NOW = '2031-03-29T16:00:00+01:00';
+/** Both devices are scaled down to fit. */
+const LAPTOP = { width: 1280, height: 640 };
 
 test('alone, the preview opens on today’s fortnight, has a full class, and lets its member in', async t => {
   const demo = await startDemo(t, NOW);
@@ -121,7 +123,7 @@ test('on a small screen and in French, a newcomer signs up with the code from th
 });
 
 test('with PAYMENTS=desk an order from the phone is paid at the reception, and its receipt shows', async t => {
-  const demo = await openDemo(t, { env: { PAYMENTS: 'desk' } });
+  const demo = await openDemo(t, { env: { PAYMENTS: 'desk' }, viewport: LAPTOP });
   await demo.see(/^Orders from the shop are paid at the desk/);
   await demo.signInAs('Camille Roche');
   await demo.phone.see('Carte 10 entrées');

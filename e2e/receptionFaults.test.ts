@@ -126,6 +126,20 @@ test('a correction does not undo an entry made meanwhile, and is saved once when
   assert.equal((await file()).entries.filter(({ result }) => result === 'corrected').length, 1);
 });
 
+test('a correction sent again does not refund an entry made since its lost reply', async t => {
+  const { alex, panel } = await openFile(t, 'pass5');
+  await panel.tap('Correct');
+  await panel.fill('Entries left', '6');
+  await panel.fill('Reason', 'One offered');
+  await panel.loseReply('PATCH', '**/staff/entitlements/*');
+  await panel.tap('Save the correction');
+  await panel.see(UNANSWERED);
+  await alex.scan();
+  await panel.tap('Save the correction');
+  await panel.see('The pass is corrected.');
+  assert.equal((await alex.entitlement()).entriesLeft, 5);
+});
+
 test('a member is added once when the reply is lost, even if the name is then mended', async t => {
   const gym = await openGym(t);
   const { panel } = await openReception(gym);

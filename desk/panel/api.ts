@@ -25,8 +25,13 @@ export const addMember = (client: Client, body: NewMemberDetails, key: string) =
 export const changeMember = (client: Client, id: string, body: MemberChanges) =>
   client.request(memberPath(id), { method: 'PATCH', body, isExpected: hasId });
 
-export const correctPass = (client: Client, id: string, body: PassCorrection) =>
-  client.request(staffPath('entitlements', id), { method: 'PATCH', body, isExpected: hasId });
+export const correctPass = (client: Client, id: string, body: PassCorrection, key: string) =>
+  client.request(staffPath('entitlements', id), {
+    method: 'PATCH',
+    body,
+    headers: { 'idempotency-key': key },
+    isExpected: hasId,
+  });
 
 export const sell = (client: Client, body: DeskSale, key: string) =>
   client.request('/staff/sales', { body, headers: { 'idempotency-key': key }, isExpected: isSale });

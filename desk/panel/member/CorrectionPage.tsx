@@ -24,6 +24,7 @@ export function CorrectionPage({ member, pass }: MemberProps & { pass: Entitleme
   const entriesText = useSignal(String(pass.entriesLeft ?? ''));
   const endText = useSignal(asTyped(pass.endsAt));
   const reason = useSignal('');
+  const formId = useRef(crypto.randomUUID());
 
   function readCorrection() {
     const before = seen.current;
@@ -53,7 +54,9 @@ export function CorrectionPage({ member, pass }: MemberProps & { pass: Entitleme
     await change('correct', async () => {
       const correction = readCorrection();
       if (!correction) return w => w.nothingChanged;
-      await correctPass(client, pass.id, correction);
+      // The same figures sent again are the same correction, even if an entry has since undone it.
+      const key = [formId.current, correction.entriesLeft, correction.endsAt].join('_');
+      await correctPass(client, pass.id, correction, key);
       return w => w.passes.corrected;
     });
     if (!isRefusal(action.failure.value, 'changed_meanwhile')) return;

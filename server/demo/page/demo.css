@@ -210,7 +210,7 @@ body {
       'phone members' auto
       'phone toolbar' auto
       'phone pane' minmax(0, 1fr)
-      'hold pane' auto / clamp(300px, 25vw, 390px) minmax(0, 1fr);
+      'hold pane' auto / clamp(290px, min(25vw, 48dvh), 390px) minmax(0, 1fr);
     height: max(600px, 100dvh);
     padding: 16px 24px;
   }
@@ -244,7 +244,24 @@ body {
   .device iframe {
     width: calc(100% / var(--fit, 1));
     height: calc(100% / var(--fit, 1));
-    scale: var(--fit);
+    transform: scale(var(--fit, 1));
     transform-origin: 0 0;
+  }
+}
+
+/* A laptop's window is short, and the devices need the height more than the headings do. */
+@media (min-width: 1000px) and (max-height: 800px) {
+  .demo {
+    row-gap: 8px;
+    padding-block: 8px;
+  }
+  .demo h1 {
+    font-size: 24px;
+  }
+  .members {
+    row-gap: 4px;
+  }
+  .members button {
+    padding-block: 2px;
   }
 }
