@@ -11,6 +11,7 @@ test('a push service with only register, onReceive and onOpen is enough', async 
   };
   const member = await gym.member();
   await launch({ as: member, push });
+  network.sent = [];
   await wait(30 * SECOND);
   expect(await member.get('/me')).toMatchObject({ pushToken: 'vendor-token' });
   expect(network.sentTo(/notifications/)).toEqual([]);

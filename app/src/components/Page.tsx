@@ -5,8 +5,7 @@ import { usePageQueries } from '../hooks/usePageQueries';
 import { useCached } from '../hooks/useCached';
 import { useAccount } from '../hooks/useAccount';
 import type { QueryName } from '../types/queries';
-import { StatePlaceholder } from './StatePlaceholder';
-import { OfflineIcon, WarningIcon } from './icons';
+import { LoadFailure } from './LoadFailure';
 import { OfflineBanner } from './OfflineBanner';
 import { PageFrame, type PageFrameProps } from './PageFrame';
 import { SignInPrompt } from './SignInPrompt';
@@ -48,10 +47,7 @@ export function Page(props: PageProps) {
     if (signInMessage !== undefined && !isMember) return <SignInPrompt signInMessage={signInMessage} />;
     if (state === 'ready') return null;
     if (state === 'loading') return <LoadingSpinner />;
-    const action = { label: t('common.retry'), busy: retry.busy, onPress: retry.run };
-    if (!offline)
-      return <StatePlaceholder icon={WarningIcon} text={t('failures.unexpected')} action={action} />;
-    return <StatePlaceholder icon={OfflineIcon} text={t('failures.nothingCached')} action={action} />;
+    return <LoadFailure offline={offline} busy={retry.busy} onRetry={retry.run} />;
   }
   const instead = insteadOfContent();
 

@@ -25,13 +25,15 @@ export function useCancellation(booking: Booking, onDone: () => void) {
 
   const confirm = useAsyncAction(async () => {
     try {
-      await bookings.cancel(booking.id, terms === 'restored');
+      const { entryRestored } = await bookings.cancel(booking.id, terms === 'restored');
+      toast(
+        t(entryRestored && terms !== 'unlimited' ? 'bookings.cancelledAndRestored' : 'bookings.cancelled'),
+      );
+      onDone();
     } catch (failure) {
       if (!isRefusal(failure, 'now_late')) throw failure;
-      return setTerms('now_late');
+      setTerms('now_late');
     }
-    toast(t(terms === 'restored' ? 'bookings.cancelledAndRestored' : 'bookings.cancelled'));
-    onDone();
   });
 
   return { terms, confirm };

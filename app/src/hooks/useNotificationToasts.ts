@@ -1,8 +1,8 @@
-import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import type { MemberNotification } from '@core/api/news';
 import { useServices } from '../context/ServicesContext';
 import { queueToast } from '../utils/toast';
+import { useOpenNotification } from './useOpenNotification';
 
 /** A post can run to pages, which a tap opens. */
 const excerptOf = (body: string) => body.replace(/\s+/g, ' ').replace(/^(.{240}).+$/u, '$1…');
@@ -10,14 +10,9 @@ const excerptOf = (body: string) => body.replace(/\s+/g, ' ').replace(/^(.{240})
 /** Shows each notification as it arrives, and opens what a tapped one is about. */
 export function useNotificationToasts() {
   const { push } = useServices();
-  const navigation = useNavigation();
+  const open = useOpenNotification();
 
   useEffect(() => {
-    function open({ kind, postId }: MemberNotification) {
-      if (postId) navigation.navigate('Post', { postId });
-      else if (kind === 'payment_failed' || kind === 'order_refunded') navigation.navigate('MyEntitlements');
-      else navigation.navigate('Tabs', { screen: 'MyBookings' }, { pop: true });
-    }
     function show(notification: MemberNotification) {
       const { kind, title, body } = notification;
       queueToast({
@@ -29,5 +24,5 @@ export function useNotificationToasts() {
     }
     const subscriptions = [push.onReceive(show), push.onOpen(open)];
     return () => subscriptions.forEach(unsubscribe => unsubscribe());
-  }, [push, navigation]);
+  }, [push, open]);
 }

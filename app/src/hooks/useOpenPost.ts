@@ -1,5 +1,6 @@
 import { useEffect } from 'react';
 import { useMemberServices } from '../context/ServicesContext';
+import { useQueryLookup } from './useLookup';
 import { usePosts } from './usePosts';
 
 /** The post on screen, which showing marks as read. */
@@ -11,5 +12,5 @@ export function useOpenPost(postId: string) {
     if (post?.unread) readMarks.markRead(postId);
   }, [readMarks, postId, post?.unread]);
 
-  return post;
+  return { post, lookup: useQueryLookup('posts', !post) };
 }

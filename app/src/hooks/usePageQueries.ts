@@ -2,7 +2,6 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { useMemberServices } from '../context/ServicesContext';
 import type { QueryName, Staleness } from '../types/queries';
-import { Unreachable } from '../utils/failures';
 import { useOnline } from './useOnline';
 import { useSignal } from './useSignal';
 
@@ -22,7 +21,7 @@ export function usePageQueries(requiredData: QueryName[], optionalData: QueryNam
 
   const required = ['gym' as const, ...requiredData].filter(queries.canFetch).map(name => states[name] ?? {});
   const missing = required.filter(({ data }) => data === undefined);
-  const offline = !online || required.some(({ failure }) => failure instanceof Unreachable);
+  const offline = !online;
   const isStale = offline || required.some(({ failure }) => failure);
   const hasFailed = missing.some(({ failure, diskChecked }) => failure && diskChecked);
   const stale: Staleness | null =

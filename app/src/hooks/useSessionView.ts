@@ -1,36 +1,26 @@
-import { useEffect, useState } from 'react';
-import type { Session } from '@core/api/catalog';
+import { useCallback } from 'react';
 import { useMemberServices } from '../context/ServicesContext';
-import { logFailure } from '../utils/log';
-import { type SessionView, toSessionView } from '../utils/schedule';
-import { useOnline } from './useOnline';
+import { toSessionView } from '../utils/schedule';
 import { useCached } from './useCached';
+import { useLookup } from './useLookup';
 import { useSessionLookups } from './useSessionLookups';
 
 /** A session from the cached fortnight, or from the server if it lies outside it. */
-export function useSessionView(sessionId: string | undefined): {
-  sessionView: SessionView | undefined;
-  loading: boolean;
-} {
-  const { bookings } = useMemberServices();
-  const online = useOnline();
+export function useSessionView(sessionId: string | undefined) {
+  const { bookings, queries } = useMemberServices();
   const sessions = useCached('sessions');
   const sources = useSessionLookups();
-  const [fetched, setFetched] = useState<{ id: string; session?: Session }>();
   const listed = sessions?.find(({ id }) => id === sessionId);
+  const listedView = listed && toSessionView(listed, sources);
 
-  useEffect(() => {
-    if (!sessionId || !sessions || listed || !online) return;
-    bookings.session(sessionId).then(
-      session => setFetched({ id: sessionId, session }),
-      failure => {
-        logFailure('fetch a session', failure);
-        setFetched({ id: sessionId });
-      },
-    );
-  }, [bookings, sessionId, sessions, listed, online]);
+  // Asked again with each new fortnight, which follows every booking and cancellation.
+  const fetchSession = useCallback(async () => {
+    if (!sessionId || !sessions) return undefined;
+    const [session] = await Promise.all([bookings.session(sessionId), queries.refreshOrThrow('activities')]);
+    return session;
+  }, [bookings, queries, sessionId, sessions]);
+  const lookup = useLookup(fetchSession, sessionId !== undefined && !listedView);
 
-  const answer = fetched?.id === sessionId ? fetched : undefined;
-  const session = listed ?? answer?.session;
-  return { sessionView: session && toSessionView(session, sources), loading: !session && !answer && online };
+  const fetched = lookup.found?.id === sessionId ? lookup.found : undefined;
+  return { sessionView: listedView ?? (fetched && toSessionView(fetched, sources)), lookup };
 }

@@ -7,37 +7,39 @@ import { WrapRow } from '../components/WrapRow';
 import { Page } from '../components/Page';
 import { ListCard } from '../components/ListCard';
 import { useFormats } from '../hooks/useFormats';
-import { usePosts } from '../hooks/usePosts';
+import { useMarkNotificationsRead, useNews } from '../hooks/useNews';
+import { useOpenNotification } from '../hooks/useOpenNotification';
 import { radius, palette, space } from '../theme';
-import type { StackScreenProps } from '../types/routes';
 
-export function NewsScreen({ navigation }: StackScreenProps<'News'>) {
+export function NewsScreen() {
   const { t } = useTranslation();
   const formats = useFormats();
-  const posts = usePosts();
+  const news = useNews();
+  const open = useOpenNotification();
+  useMarkNotificationsRead();
 
-  const rows = posts.map(({ id, topic, title, body, publishedAt, unread }) => (
+  const rows = news.map(({ id, kind, postId, topic, title, body, at, unread }) => (
     <ListCard
       key={id}
       stripeColor={unread ? palette.mint : palette.edgeStrong}
-      onPress={() => navigation.navigate('Post', { postId: id })}
+      onPress={() => open({ kind, postId })}
     >
       <WrapRow spread>
-        <AppText variant="footnote">{`${t(`topics.${topic}`)} · ${formats.fullDate(formats.dateOf(publishedAt))}`}</AppText>
+        <AppText variant="footnote">{`${t(topic === 'personal' ? 'news.personal' : `topics.${topic}`)} · ${formats.fullDate(formats.dateOf(at))}`}</AppText>
         {unread && <View accessible role="img" aria-label={t('news.unread')} style={styles.dot} />}
       </WrapRow>
       <AppText variant={unread ? 'bodyBold' : 'body'} color={palette.text}>
         {title}
       </AppText>
-      <AppText variant="footnote" numberOfLines={3}>
+      <AppText variant="footnote" numberOfLines={kind === 'post' ? 3 : undefined}>
         {body}
       </AppText>
     </ListCard>
   ));
 
   return (
-    <Page back title={t('news.title')} requiredData={['posts']} rows={rows}>
-      {posts.length === 0 && <StatePlaceholder icon={BellIcon} text={t('news.none')} />}
+    <Page back title={t('news.title')} requiredData={['posts']} optionalData={['notifications']} rows={rows}>
+      {news.length === 0 && <StatePlaceholder icon={BellIcon} text={t('news.none')} />}
     </Page>
   );
 }

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { StatePlaceholder } from '../components/StatePlaceholder';
+import { LookupPlaceholder } from '../components/LookupPlaceholder';
 import { AppText } from '../components/AppText';
 import { BellIcon } from '../components/icons';
 import { Page } from '../components/Page';
@@ -11,7 +11,7 @@ export function PostScreen({ route }: StackScreenProps<'Post'>) {
   const { postId } = route.params;
   const { t } = useTranslation();
   const formats = useFormats();
-  const post = useOpenPost(postId);
+  const { post, lookup } = useOpenPost(postId);
 
   return (
     <Page
@@ -26,7 +26,7 @@ export function PostScreen({ route }: StackScreenProps<'Post'>) {
           <AppText selectable>{post.body}</AppText>
         </>
       ) : (
-        <StatePlaceholder icon={BellIcon} text={t('news.unavailable')} />
+        <LookupPlaceholder lookup={lookup} icon={BellIcon} text={t('news.unavailable')} />
       )}
     </Page>
   );

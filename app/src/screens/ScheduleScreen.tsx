@@ -1,6 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { ActionButton } from '../components/ActionButton';
+import { LookupPlaceholder } from '../components/LookupPlaceholder';
 import { StatePlaceholder } from '../components/StatePlaceholder';
 import { AppText } from '../components/AppText';
 import { BellIcon, ScheduleIcon, FilterIcon } from '../components/icons';
@@ -12,7 +14,7 @@ import { DayStrip } from '../components/schedule/DayStrip';
 import { FilterSheet } from '../components/schedule/FilterSheet';
 import { SessionCard } from '../components/schedule/SessionCard';
 import { useFormats } from '../hooks/useFormats';
-import { usePosts } from '../hooks/usePosts';
+import { useNews } from '../hooks/useNews';
 import { useSchedule } from '../hooks/useSchedule';
 import { NO_FILTERS } from '../utils/schedule';
 
@@ -20,8 +22,20 @@ export function ScheduleScreen() {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const formats = useFormats();
-  const { now, days, day, chooseDay, sessionViews, filters, filterCount, chooseFilters } = useSchedule();
-  const unread = usePosts().filter(post => post.unread).length;
+  const {
+    now,
+    days,
+    opensOn,
+    day,
+    chooseDay,
+    sessionViews,
+    ended,
+    lookup,
+    filters,
+    filterCount,
+    chooseFilters,
+  } = useSchedule();
+  const unread = useNews().filter(item => item.unread).length;
   const [filtering, setFiltering] = useState(false);
 
   const bell = (
@@ -42,6 +56,13 @@ export function ScheduleScreen() {
   ));
   const reset = { label: t('schedule.resetFilters'), onPress: () => chooseFilters(NO_FILTERS) };
 
+  function whyEmpty() {
+    const emptyDay = { icon: ScheduleIcon, text: t('schedule.emptyDay') };
+    if (lookup) return <LookupPlaceholder lookup={lookup} {...emptyDay} />;
+    if (filterCount === 0) return <StatePlaceholder {...emptyDay} />;
+    return <StatePlaceholder icon={FilterIcon} text={t('schedule.noMatch')} action={reset} />;
+  }
+
   return (
     <>
       <Page
@@ -51,7 +72,7 @@ export function ScheduleScreen() {
         optionalData={['bookings', 'posts']}
         rows={rows}
       >
-        <DayStrip days={days} chosen={day} onChoose={chooseDay} />
+        <DayStrip days={days} opensOn={opensOn} chosen={day} onChoose={chooseDay} />
         <WrapRow spread>
           <AppText variant="overline" role="heading" aria-level={2}>
             {formats.longDay(day)}
@@ -64,12 +85,14 @@ export function ScheduleScreen() {
             onPress={() => setFiltering(true)}
           />
         </WrapRow>
-        {sessionViews.length === 0 &&
-          (filterCount > 0 ? (
-            <StatePlaceholder icon={FilterIcon} text={t('schedule.noMatch')} action={reset} />
-          ) : (
-            <StatePlaceholder icon={ScheduleIcon} text={t('schedule.emptyDay')} />
-          ))}
+        {ended.hidden > 0 && (
+          <ActionButton
+            variant="outline"
+            label={t('schedule.showEnded', { count: ended.hidden })}
+            onPress={ended.show}
+          />
+        )}
+        {sessionViews.length === 0 && whyEmpty()}
       </Page>
       {filtering && (
         <FilterSheet filters={filters} onChange={chooseFilters} onDismiss={() => setFiltering(false)} />

@@ -1,8 +1,10 @@
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import type { Booking } from '@core/api/bookings';
 import { FREE_CANCELLATION_HOURS } from '@core/bookingRules';
-import { StatePlaceholder } from '../components/StatePlaceholder';
-import { CalendarButton } from '../components/bookings/CalendarButton';
+import { BookingActions } from '../components/bookings/BookingActions';
+import { CancelSheet } from '../components/bookings/CancelSheet';
 import { AppText } from '../components/AppText';
 import { DetailRow } from '../components/DetailRow';
 import { ScheduleIcon } from '../components/icons';
@@ -12,8 +14,9 @@ import { Page } from '../components/Page';
 import { Card } from '../components/Card';
 import { Pill } from '../components/Pill';
 import { BookButton } from '../components/schedule/BookButton';
-import { LoadingSpinner } from '../components/LoadingSpinner';
+import { LookupPlaceholder } from '../components/LookupPlaceholder';
 import { useFormats } from '../hooks/useFormats';
+import { useGymClock } from '../hooks/useGymClock';
 import { useSessionView } from '../hooks/useSessionView';
 import { palette } from '../theme';
 import type { StackScreenProps } from '../types/routes';
@@ -49,7 +52,12 @@ function SessionFacts({
         <DetailRow label={t('session.spotsLeft')} value={String(spotsLeft)} />
       </Card>
       <AppText variant="footnote">
-        {t('session.cancellationRule', { hours: FREE_CANCELLATION_HOURS })}
+        {t(
+          booking?.sessionMoved && !booking.admittedAt
+            ? 'session.freeCancellation'
+            : 'session.cancellationRule',
+          { hours: FREE_CANCELLATION_HOURS },
+        )}
       </AppText>
     </>
   );
@@ -57,12 +65,10 @@ function SessionFacts({
 
 export function SessionDetailScreen({ route }: StackScreenProps<'SessionDetail'>) {
   const { t } = useTranslation();
-  const { sessionView, loading } = useSessionView(route.params.sessionId);
-  const missing = loading ? (
-    <LoadingSpinner />
-  ) : (
-    <StatePlaceholder icon={ScheduleIcon} text={t('session.unavailable')} />
-  );
+  const { sessionView, lookup } = useSessionView(route.params.sessionId);
+  const { now } = useGymClock();
+  const [cancelling, setCancelling] = useState<Booking | null>(null);
+  const booking = sessionView?.booking;
 
   return (
     <Page
@@ -73,14 +79,19 @@ export function SessionDetailScreen({ route }: StackScreenProps<'SessionDetail'>
       optionalData={['bookings', 'entitlements', 'orders', 'products', 'me']}
       footer={
         sessionView &&
-        (sessionView.booking ? (
-          <CalendarButton booking={sessionView.booking} />
+        (booking ? (
+          <BookingActions booking={booking} now={now} onCancel={() => setCancelling(booking)} />
         ) : (
           <BookButton sessionView={sessionView} />
         ))
       }
     >
-      {sessionView ? <SessionFacts sessionView={sessionView} /> : missing}
+      {sessionView ? (
+        <SessionFacts sessionView={sessionView} />
+      ) : (
+        <LookupPlaceholder lookup={lookup} icon={ScheduleIcon} text={t('session.unavailable')} />
+      )}
+      {cancelling && <CancelSheet booking={cancelling} onClose={() => setCancelling(null)} />}
     </Page>
   );
 }

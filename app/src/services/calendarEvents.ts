@@ -52,11 +52,15 @@ export function createCalendarEvents(scope: Scope) {
         const known = links[booking.id];
         if (known && (await calendar.hasEvent(known.calendarEventId))) return 'already_there';
         const event = eventFor(booking);
+        // Signing out forgets the links and leaves the events.
+        const alike = await calendar.findEvent(event);
+        const isLeftOver =
+          alike !== undefined && !Object.values(links).some(link => link.calendarEventId === alike);
         links[booking.id] = {
-          calendarEventId: await calendar.addEvent(event),
+          calendarEventId: isLeftOver ? alike : await calendar.addEvent(event),
           written: JSON.stringify(event),
         };
-        return 'added';
+        return isLeftOver ? 'already_there' : 'added';
       });
     },
 

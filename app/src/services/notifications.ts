@@ -43,7 +43,9 @@ export function createNotifications(scope: Scope, queries: QueryCache, push: Pus
   scope.onEnd(
     push.onReceive(({ kind }) => {
       queries.reload(
-        kind === 'post' ? ['posts'] : ['sessions', 'bookings', 'entitlements', 'orders', 'invoices'],
+        kind === 'post'
+          ? ['posts']
+          : ['notifications', 'sessions', 'bookings', 'entitlements', 'orders', 'invoices'],
       );
     }),
   );

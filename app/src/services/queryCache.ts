@@ -79,6 +79,14 @@ export function createQueryCache({ scope, definitions, now, previous }: QueryCac
     /** Runs each time that the server's answer to a query arrives. */
     onFetched: fetched.subscribe,
 
+    async refreshOrThrow(name: QueryName): Promise<void> {
+      await refresh([name]);
+      const failure = states.get()[name]?.failure;
+      if (failure) throw failure;
+    },
+
+    refreshFailed: () => refresh(everyName.filter(name => states.get()[name]?.failure)),
+
     /** After a write: replies to earlier requests may predate it, so they are dropped. */
     reload(names: readonly QueryName[]): Promise<void> {
       names.forEach(name => requests.delete(name));

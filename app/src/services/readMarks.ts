@@ -3,7 +3,7 @@ import { createSignal } from '../utils/signal';
 import type { QueryCache } from './queryCache';
 import type { Scope } from './scope';
 
-/** The posts opened on this phone. They count at once, and reach the server when it can be reached. */
+/** What has been read on this phone. It counts at once, and a post's mark reaches the server when it can. */
 export function createReadMarks(scope: Scope, queries: QueryCache) {
   const marks = createSignal<string[]>([]);
 
@@ -12,6 +12,16 @@ export function createReadMarks(scope: Scope, queries: QueryCache) {
     scope
       .call({ method: 'POST', path: `/posts/${encodeURIComponent(postId)}/read` })
       .catch(survive('report a post as read'));
+  }
+
+  /** Gives those that were unread. */
+  function mark(ids: string[]): string[] {
+    const unread = ids.filter(id => !marks.get().includes(id));
+    if (unread.length > 0) {
+      marks.set([...marks.get(), ...unread]);
+      scope.preferences.write('readMarks', marks.get()).catch(survive('save read marks'));
+    }
+    return unread;
   }
 
   queries.onFetched(name => {
@@ -29,10 +39,11 @@ export function createReadMarks(scope: Scope, queries: QueryCache) {
     },
 
     markRead(postId: string) {
-      if (marks.get().includes(postId)) return;
-      marks.set([...marks.get(), postId]);
-      scope.preferences.write('readMarks', marks.get()).catch(survive('save read marks'));
-      report(postId);
+      mark([postId]).forEach(report);
+    },
+
+    markNotificationsRead() {
+      mark((queries.dataOf('notifications') ?? []).map(({ id }) => id));
     },
   };
 }

@@ -45,7 +45,7 @@ export function createSync({ api, account, member, settings, wipe }: SyncOptions
     if (deletion.isPending()) await deletion.settle();
     // One small request finds out whether the network is back.
     if (!api.online.get()) await queries.refresh(['gym']);
-    if (api.online.get() && api.failureCount() > failuresHandled) await syncAll();
+    if (api.online.get()) await (api.failureCount() > failuresHandled ? syncAll() : queries.refreshFailed());
   }
 
   /** Returns the way to stop. */

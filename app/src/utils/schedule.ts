@@ -73,3 +73,15 @@ export function matchesFilters(
 export function byStart(a: { session: { startsAt: string } }, b: { session: { startsAt: string } }): number {
   return Date.parse(a.session.startsAt) - Date.parse(b.session.startsAt);
 }
+
+export function hasEnded({ session }: SessionView, now: number): boolean {
+  return Date.parse(session.endsAt) <= now;
+}
+
+/** Today, unless its sessions are all over and a later day has one. `sessionViews` are in order of start. */
+export function openingDay(sessionViews: SessionView[], today: GymDate, now: number): GymDate {
+  const days = scheduleDays(today);
+  const listed = sessionViews.filter(({ date }) => days.includes(date));
+  const next = listed.find(sessionView => !hasEnded(sessionView, now));
+  return next && listed[0]?.date === today ? next.date : today;
+}

@@ -1,16 +1,12 @@
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 import type { Booking } from '@core/api/bookings';
-import { isCancellable } from '@core/bookingRules';
 import { useFormats } from '../../hooks/useFormats';
-import { useOnline } from '../../hooks/useOnline';
-import { levelColors, space } from '../../theme';
-import { ActionButton } from '../ActionButton';
+import { levelColors } from '../../theme';
 import { AppText } from '../AppText';
 import { WrapRow } from '../WrapRow';
 import { Pill } from '../Pill';
 import { ListCard } from '../ListCard';
-import { CalendarButton } from './CalendarButton';
+import { BookingActions } from './BookingActions';
 
 interface UpcomingBookingCardProps {
   booking: Booking;
@@ -22,30 +18,16 @@ interface UpcomingBookingCardProps {
 export function UpcomingBookingCard({ booking, now, onOpen, onCancel }: UpcomingBookingCardProps) {
   const { t } = useTranslation();
   const formats = useFormats();
-  const online = useOnline();
   const { session } = booking;
   const when = formats.dayAndHours(session);
-  const about = (action: string) => `${action}, ${session.activityName}, ${when}`;
-
   const actions = (
-    <View style={styles.actions}>
-      <CalendarButton
-        booking={booking}
-        variant="tinted"
-        spokenLabel={about(t('calendar.add'))}
-        style={styles.action}
-      />
-      {isCancellable(booking, now) && (
-        <ActionButton
-          variant="outline"
-          label={t('bookings.cancel')}
-          spokenLabel={about(t('bookings.cancel'))}
-          disabled={!online}
-          onPress={onCancel}
-          style={styles.action}
-        />
-      )}
-    </View>
+    <BookingActions
+      booking={booking}
+      now={now}
+      calendarVariant="tinted"
+      subject={`${session.activityName}, ${when}`}
+      onCancel={onCancel}
+    />
   );
 
   return (
@@ -59,8 +41,3 @@ export function UpcomingBookingCard({ booking, now, onOpen, onCancel }: Upcoming
     </ListCard>
   );
 }
-
-const styles = StyleSheet.create({
-  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: space[8] },
-  action: { flexGrow: 1 },
-});

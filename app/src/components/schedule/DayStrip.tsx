@@ -1,3 +1,4 @@
+import { type ComponentRef, useEffect, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import type { GymDate } from '@core/api/catalog';
@@ -10,11 +11,14 @@ import { Tappable } from '../Tappable';
 interface DayStripProps {
   /** Today first. */
   days: GymDate[];
+  /** Brought into view, since after a closure it may lie far along. */
+  opensOn: GymDate;
   chosen: GymDate;
   onChoose(day: GymDate): void;
 }
 
 const USUAL_PITCH = 62;
+const DAYS_BEFORE_OPENING = 2;
 
 /** Half a day peeks in at the edge, to show that the strip scrolls. */
 function dayWidthFor(windowWidth: number): number {
@@ -22,12 +26,17 @@ function dayWidthFor(windowWidth: number): number {
   return room / (Math.floor(room / USUAL_PITCH) + 0.5) - space[8];
 }
 
-export function DayStrip({ days, chosen, onChoose }: DayStripProps) {
+export function DayStrip({ days, opensOn, chosen, onChoose }: DayStripProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   const minWidth = dayWidthFor(useWindowDimensions().width);
+  const strip = useRef<ComponentRef<typeof ScrollView>>(null);
+  const offset = Math.max(0, days.indexOf(opensOn) - DAYS_BEFORE_OPENING) * (minWidth + space[8]);
+  useEffect(() => strip.current?.scrollTo({ x: offset }), [offset]);
+
   return (
     <ScrollView
+      ref={strip}
       horizontal
       {...TAB_LIST}
       aria-label={t('schedule.days')}

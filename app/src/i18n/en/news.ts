@@ -9,6 +9,7 @@ export const news = {
     bellUnread_one: 'News, {{count}} unread',
     bellUnread_other: 'News, {{count}} unread',
     unread: 'Unread',
+    personal: 'For you',
     none: 'No news yet',
     unavailable: 'This post is not available.',
   },

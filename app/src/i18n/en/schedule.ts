@@ -17,6 +17,8 @@ export const schedule = {
     clearFilters: 'Clear filters',
     resetFilters: 'Reset filters',
     noMatch: 'No sessions match these filters',
+    showEnded_one: 'Show {{count}} ended session',
+    showEnded_other: 'Show {{count}} ended sessions',
     emptyDay: 'No sessions on this day. Try another one.',
   },
   session: {
@@ -42,6 +44,7 @@ export const schedule = {
     confirm: 'Confirm booking',
     confirmed: 'Booking confirmed',
     cancellationRule: 'Cancel at least {{hours}} h before the start to get your entry back.',
+    freeCancellation: 'The gym changed this session, so you can cancel at no cost until it starts.',
     unavailable: 'This session is not available.',
   },
 };

@@ -11,6 +11,7 @@ export const news: typeof english = {
     bellUnread_one: 'Actualités, {{count}} non lue',
     bellUnread_other: 'Actualités, {{count}} non lues',
     unread: 'Non lu',
+    personal: 'Pour vous',
     none: 'Pas encore d’actualités',
     unavailable: 'Cette actualité n’est pas disponible.',
   },

@@ -19,6 +19,8 @@ export const schedule: typeof english = {
     clearFilters: 'Effacer les filtres',
     resetFilters: 'Réinitialiser les filtres',
     noMatch: 'Aucune séance ne correspond à ces filtres',
+    showEnded_one: 'Voir {{count}} séance terminée',
+    showEnded_other: 'Voir {{count}} séances terminées',
     emptyDay: 'Pas de séance ce jour-là. Essayez un autre jour.',
   },
   session: {
@@ -44,6 +46,8 @@ export const schedule: typeof english = {
     confirm: 'Confirmer la réservation',
     confirmed: 'Réservation confirmée',
     cancellationRule: 'Annulez au moins {{hours}}\u00a0h avant le début pour récupérer votre entrée.',
+    freeCancellation:
+      'La salle a modifié cette séance\u00a0: vous pouvez annuler sans frais jusqu’à son début.',
     unavailable: 'Cette séance n’est pas disponible.',
   },
 };

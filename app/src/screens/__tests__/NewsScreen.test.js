@@ -15,6 +15,7 @@ import {
   screen,
   sees,
   settle,
+  tab,
   tap,
   wait,
 } from '../../test-utils';
@@ -122,4 +123,32 @@ describe('several notifications', () => {
     await wait(3 * SECOND);
     sees('Cancelled: Boulder basics');
   });
+});
+
+test('a personal notification stays under the bell, offline too, and is bold until it has been seen', async () => {
+  const member = await gym.member({ owns: ['three'], booked: ['tomorrow'] });
+  await gym.staff('POST', '/sessions/tomorrow/cancel');
+  await launch({ as: member });
+  network.fail(faults.offline);
+  await relaunch();
+  await tap('News, 1 unread');
+  expect(screen.getByText('Cancelled: Boulder basics')).toHaveStyle({ fontFamily: 'Inter-Bold' });
+  expect(screen.getByText(/is cancelled/).props.numberOfLines).toBeUndefined();
+  await tap('Back');
+  await tap('News');
+  await tap(/Cancelled: Boulder basics/);
+  expect(tab('My Bookings')).toBeSelected();
+});
+
+test('a post is called unavailable only once the server has said so', async () => {
+  const push = createLocalPush();
+  await launch({ as: await gym.member(), push });
+  const release = network.delayReplies(/^GET \/posts/);
+  await settle(() => push.open({ id: '1', kind: 'post', postId: 'gone', title: 'Scripted', body: '' }));
+  doesNotSee(/not available/);
+  await settle(release);
+  sees('This post is not available.');
+  network.fail(faults.offline);
+  await backgroundFor();
+  sees(/This could not be loaded/);
 });

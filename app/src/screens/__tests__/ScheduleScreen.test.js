@@ -17,6 +17,7 @@ import {
   sees,
   sessionAt,
   setPhoneAhead,
+  settle,
   tab,
   tabs,
   tap,
@@ -60,6 +61,24 @@ describe('the list', () => {
     await pullToRefresh();
     await tap(/^19:00.*Cancelled/);
     expect(button('Cancelled by the gym')).toBeDisabled();
+  });
+
+  test('opens on the first session that has not ended, and the earlier ones are a tap away', async () => {
+    jest.setSystemTime(Date.parse('2027-06-01T19:30:00+02:00'));
+    await launch();
+    sees('Lead clinic');
+    doesNotSee('Boulder basics');
+    await tap('Show 1 ended session');
+    expect(button(/^12:00/)).toHaveTextContent(/Ended/);
+  });
+
+  test('once today’s sessions have all ended, it opens on the next day that has one', async () => {
+    await gym.publish({ sessions: [sessionAt('later', 'yoga', '2027-06-05', '10:00')] });
+    jest.setSystemTime(Date.parse('2027-06-02T21:00:00+02:00'));
+    await launch();
+    expect(tab(/Saturday 5 June/)).toBeSelected();
+    await openTab(/Wednesday 2 June/);
+    expect(screen.getAllByText('Ended')).toHaveLength(4);
   });
 
   test('a session closes as it starts', async () => {
@@ -108,7 +127,9 @@ describe('the gym’s time', () => {
   test('the strip moves on at the gym’s midnight', async () => {
     await launch();
     await backgroundFor(14 * HOUR - 10 * SECOND);
+    expect(tabs(/Tuesday 1 June/)).toHaveLength(1);
     await wait(5 * SECOND);
+    expect(tabs(/Tuesday 1 June/)).toHaveLength(0);
     expect(tab(/Wednesday 2 June/)).toBeSelected();
   });
 
@@ -169,6 +190,41 @@ describe('offline', () => {
     network.fail(faults.offline);
     await backgroundFor(DAY);
     sees(`${BANNER} (Tue 1 Jun)`);
+  });
+
+  test('a day that was never fetched is not called empty', async () => {
+    await gym.publish({ sessions: [sessionAt('later', 'yoga', '2027-06-17', '10:00')] });
+    await launch();
+    network.fail(faults.offline);
+    await backgroundFor(3 * DAY);
+    await openTab(/Wednesday 16 June/);
+    sees(/No sessions on this day/);
+    await openTab(/Thursday 17 June/);
+    sees(/This could not be loaded/);
+    network.restore();
+    await wait(5 * SECOND);
+    sees('Yoga');
+  });
+
+  test('the banner of a server’s fault goes by itself once the fault has', async () => {
+    await launch();
+    network.fail(faults.serverError);
+    await backgroundFor();
+    sees(/^Could not refresh/);
+    network.restore();
+    await wait(5 * SECOND);
+    doesNotSee(/last updated/);
+  });
+
+  test('one lost reply among answered ones is not called offline', async () => {
+    await launch();
+    network.fail(faults.lostReply, /^GET \/sessions/, 1);
+    const release = network.delayReplies(/^GET \/coaches/);
+    await backgroundFor();
+    await settle(release);
+    sees(/^Could not refresh/);
+    await wait(5 * SECOND);
+    doesNotSee(/last updated/);
   });
 
   test('a first launch with no network offers a retry', async () => {

@@ -1,9 +1,10 @@
-import { addDays, DAY, HOUR, SECOND } from '@core/gymTime';
+import { addDays, DAY, HOUR, MINUTE, SECOND } from '@core/gymTime';
 import {
   button,
   doesNotSee,
   expectGranted,
   faults,
+  finishSignIn,
   gym,
   launch,
   network,
@@ -11,6 +12,7 @@ import {
   openTomorrow,
   phone,
   backgroundFor,
+  press,
   pressTwice,
   relaunch,
   screen,
@@ -18,6 +20,7 @@ import {
   sees,
   sessionAt,
   settle,
+  signOut,
   tap,
   wait,
 } from '../../test-utils';
@@ -153,6 +156,37 @@ describe('cancelling', () => {
     await expectBalance(member, { entriesLeft: 3 });
   });
 
+  test('a booked session’s detail offers Cancel, and then Book again', async () => {
+    const member = await start({ owns: ['three'], booked: ['tomorrow'] });
+    await openTomorrow('10:00');
+    await tap('Cancel');
+    await tap('Cancel booking');
+    expect(button('Book')).toBeEnabled();
+    await expectBalance(member, { entriesLeft: 3 });
+  });
+
+  test('the answer says that the entry is back only if the server does', async () => {
+    const member = await start({ owns: ['three'], booked: ['tomorrow'] });
+    await openTab('My Bookings');
+    await tap(/^Cancel,/);
+    sees('Your entry will be restored.');
+    network.fail(faults.hanging, /^GET/);
+    await backgroundFor(13 * HOUR);
+    const [{ id }] = await member.get('/me/bookings');
+    await member.call('DELETE', `/bookings/${id}`);
+    await tap('Cancel booking');
+    sees('Booking cancelled');
+  });
+
+  test('the answer says so when a change by the gym has saved the entry', async () => {
+    await start({ owns: ['three'], booked: ['noon'] });
+    await openTab('My Bookings');
+    await tap(/^Cancel,/);
+    await gym.publish({ sessions: [sessionAt('noon', 'basics', '2027-06-01', '13:00')] });
+    await tap('Cancel and lose the entry');
+    sees('Booking cancelled, entry restored');
+  });
+
   test('an unlimited membership is not warned of a lost entry', async () => {
     await start({ owns: ['monthly'], booked: ['noon'] });
     await openTab('My Bookings');
@@ -162,6 +196,13 @@ describe('cancelling', () => {
 });
 
 describe('history', () => {
+  const textOf = node => (typeof node === 'string' ? node : node.children.map(textOf).join(''));
+  async function history() {
+    await openTab('My Bookings');
+    await openTab('History');
+    return screen.getAllByText(/^1 June 2027/).map(date => textOf(date.parent));
+  }
+
   test('shows attended and no-show bookings', async () => {
     await start({ owns: ['three'], booked: ['noon', 'evening'] });
     await backgroundFor(2 * HOUR);
@@ -170,7 +211,57 @@ describe('history', () => {
     await backgroundFor(DAY, gym.runJobs);
     await openTab('My Bookings');
     await openTab('History');
-    ['Attended', 'No-show'].forEach(sees);
+    ['Came in at 12:00', 'No-show'].forEach(sees);
+  });
+
+  test('a member who came in late, for two sessions in a row, missed neither', async () => {
+    await gym.publish({ sessions: [sessionAt('next', 'yoga', '2027-06-01', '13:00')] });
+    await start({ owns: ['three'], booked: ['noon', 'next'] });
+    await backgroundFor(2 * HOUR + 45 * MINUTE);
+    await openTab('Access');
+    await expectGranted();
+    await backgroundFor(DAY, gym.runJobs);
+    expect(await history()).toEqual([
+      'YogaCame in at 12:451 June 2027 · 13:00 – 14:00',
+      'Boulder basicsCame in at 12:451 June 2027 · 12:00 – 13:00',
+    ]);
+  });
+
+  test('says who cancelled, and whether the entry came back', async () => {
+    const member = await gym.member({ owns: ['three'], booked: ['evening'] });
+    await member.call('DELETE', `/bookings/${(await member.book('noon')).id}`);
+    for (const id of ['noon', 'evening']) await gym.staff('POST', `/sessions/${id}/cancel`);
+    await launch({ as: member });
+    expect(await history()).toEqual([
+      'Lead clinicCancelled by the gym1 June 2027 · 19:00 – 20:00Entry restored',
+      'Boulder basicsCancelled1 June 2027 · 12:00 – 13:00Entry not restored',
+    ]);
+  });
+
+  test.each(['monthly', 'three'])('speaks of no entry when %s is unlimited or refunded', async product => {
+    const member = await gym.member({ owns: [product] });
+    const booking = await member.book('noon');
+    const [order] = await member.get('/me/orders');
+    if (product === 'three') await gym.staff('POST', `/orders/${order.id}/refund`);
+    else await member.call('DELETE', `/bookings/${booking.id}`);
+    await launch({ as: member });
+    expect(await history()).toEqual(['Boulder basicsCancelled1 June 2027 · 12:00 – 13:00']);
+  });
+
+  test('a session beyond the fortnight is not called unavailable for want of an answer', async () => {
+    await gym.publish({ sessions: [sessionAt('far', 'lead', '2027-06-25', '19:00')] });
+    await start({ owns: ['three'], booked: ['far'] });
+    await openTab('My Bookings');
+    network.fail(faults.offline);
+    await tap(/^Fri 25 Jun/);
+    sees(/This could not be loaded/);
+    network.restore();
+    network.fail(faults.serverError, /sessions\/far/);
+    await wait(5 * SECOND);
+    sees(/Something went wrong/);
+    network.restore();
+    await tap('Try again');
+    sees('All about Lead clinic.');
   });
 
   test('loads older pages', async () => {
@@ -212,8 +303,9 @@ describe('history', () => {
 });
 
 describe('the calendar', () => {
+  let member;
   beforeEach(async () => {
-    await start({ owns: ['three'], booked: ['tomorrow'] });
+    member = await start({ owns: ['three'], booked: ['tomorrow'] });
     await openTab('My Bookings');
     await tap(/^Add to calendar/);
   });
@@ -227,6 +319,27 @@ describe('the calendar', () => {
     await tap(/^Cancel,/);
     await tap('Cancel booking');
     expect(phone.calendar.events.size).toBe(0);
+  });
+
+  test('after signing out and in, the event is found again rather than added twice', async () => {
+    await signOut();
+    await openTab('My Bookings');
+    await tap('Sign in or sign up');
+    await finishSignIn(member);
+    await tap(/^Add to calendar/);
+    sees('Already in your calendar');
+    expect(phone.calendar.events.size).toBe(1);
+    await tap(/^Cancel,/);
+    await tap('Cancel booking');
+    expect(phone.calendar.events.size).toBe(0);
+  });
+
+  test('another session at the same hour gets its own event', async () => {
+    await gym.publish({ sessions: [sessionAt('twin', 'basics', '2027-06-02', '10:00', { area: 'Cave' })] });
+    await member.book('twin');
+    await backgroundFor();
+    for (const add of screen.getAllByRole('button', { name: /^Add to calendar/ })) await press(add);
+    expect(phone.calendar.events.size).toBe(2);
   });
 
   test('an event that the member deleted can be added again', async () => {
@@ -246,6 +359,7 @@ describe('the calendar', () => {
   test('a moved session moves the event, and may be cancelled free', async () => {
     await gym.publish({ sessions: [sessionAt('tomorrow', 'basics', '2027-06-01', '15:00')] });
     await backgroundFor();
+    sees('Changed by the gym');
     expect([...phone.calendar.events.values()]).toMatchObject([{ startDate: '2027-06-01T13:00:00.000Z' }]);
     await tap(/^Cancel,/);
     sees('Your entry will be restored.');
