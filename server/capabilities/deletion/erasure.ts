@@ -6,7 +6,7 @@ import { forEachSettled, nightlyJob } from '../../platform/jobs/job.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { renderMessage } from '../../platform/mail/renderMessage.ts';
 import { GONE_WITHIN } from '../../platform/util/retention.ts';
-import { addressKeyOf, lockMember, lockMemberByEmail, type Member } from '../members/members.ts';
+import { addressKeyOf, lockMember, takeAddressLock, type Member } from '../members/members.ts';
 import { oldestKeptOn } from '../shop/invoices.ts';
 import { rowsAbout } from './personalData.ts';
 import { dropLapsedSteps } from './spentSteps.ts';
@@ -26,7 +26,7 @@ export async function eraseMember(gym: Gym, tx: Db, member: Member): Promise<voi
 function eraseIfStillDue(gym: Gym, { id, email }: Pick<Member, 'id' | 'email'>): Promise<void> {
   return gym.store.write(async tx => {
     // The address comes first, as in sign-in, so that no code or proof for it is stored meanwhile.
-    if (email !== null) await lockMemberByEmail(gym, tx, email);
+    if (email !== null) await takeAddressLock(gym, tx, email);
     const member = await lockMember(gym, tx, id);
     if (!member || member.eraseAt === null || member.eraseAt > gym.now()) return;
     await eraseMember(gym, tx, member);
