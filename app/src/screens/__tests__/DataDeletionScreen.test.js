@@ -327,7 +327,10 @@ describe('a request that the network cut off', () => {
 
   test('once called off, does nothing even if it was only delayed', async () => {
     let deliver;
-    await confirmOffline(forward => ((deliver = forward), faults.offline()));
+    await confirmOffline(forward => {
+      deliver = forward;
+      return faults.offline();
+    });
     network.restore();
     await tap('Call it off');
     sees(/is called off/);
