@@ -57,6 +57,6 @@ export function salesRoutes(api: Api, gym: Gym): void {
   api.post(
     '/staff/orders/:id/refund',
     onOrder('Refund a paid order', saleOutcomeSchema.extend({ creditNote: invoiceSchema })),
-    ({ params }) => refundOrder(gym, params.id),
+    ({ params, keyId }) => refundOrder(gym, params.id, keyId),
   );
 }
