@@ -30,6 +30,9 @@ test('faulty requests get a refusal that names the cause', async t => {
     [member.get('/me/notifications?after=x'), 422, /after: /],
     [staff.post('/staff/posts', { topic: 'news', title: 't'.repeat(201), body: 'b' }), 422, /title: .*200/],
     [staff.post('/staff/sales', { email: 'nobody@example.org', productId: 'pass1' }), 404, /No such member/],
+    [staff.get(`/staff/members?q=${'a'.repeat(301)}`), 422, /q: .*300/],
+    [staff.post('/staff/members', { firstName: 'Léo' }), 422, /lastName: .*birthDate: /],
+    [staff.post('/staff/entries/x/reverse'), 404, /No such entry/],
     [staff.get('/staff/entries?from=2025-01-01&to=2027-01-01'), 422, /366 days at most/],
   ];
   for (const [request, expectedStatus, cause] of cases) {
@@ -41,8 +44,8 @@ test('faulty requests get a refusal that names the cause', async t => {
 });
 
 test('no body makes a route fail', async t => {
-  const { staff, reader, logs, memberWith } = await openSampleGym(t);
-  const member = await memberWith('pass3');
+  const { staff, desk, reader, logs, memberWith } = await openSampleGym(t);
+  const [member, other] = [await memberWith('pass3'), await memberWith('pass3')];
   const routes = [
     [member.patch, '/me', ['firstName', 'phone', 'birthDate', 'topics']],
     [member.post, '/bookings', ['sessionId', 'entitlementId']],
@@ -50,12 +53,25 @@ test('no body makes a route fail', async t => {
     [member.put, '/me/push-token', ['token']],
     [reader.post, '/door/scans', ['code', 'scanId']],
     [reader.post, '/door/manual', ['email', 'scanId']],
+    [desk.post, '/door/manual', ['memberId', 'scanId', 'scannedAt', 'again']],
+    [desk.post, '/staff/members', ['firstName', 'lastName', 'birthDate', 'email']],
+    ...['firstName', 'email', 'phone', 'barred', 'expected'].map(field => [
+      desk.patch,
+      `/staff/members/${other.id}`,
+      [field],
+    ]),
+    ...['entriesLeft', 'endsAt'].map(field => [
+      desk.patch,
+      `/staff/entitlements/${other.entitlementId}`,
+      [field, 'reason'],
+    ]),
+    [desk.post, '/staff/sales', ['memberId', 'productId']],
     [staff.put, '/staff/catalog', ['activities', 'sessions']],
     [staff.post, '/staff/posts', ['topic', 'title', 'body']],
   ];
   const value = fc.oneof(
     fc.string({ unit: 'binary' }),
-    fc.constantFrom('pass1', 'news', '\0', '\ud800', member.email),
+    fc.constantFrom('pass1', 'news', '\0', '\ud800', '2020-01-01', 2 ** 40, member.email, other.id),
     fc.jsonValue({ maxDepth: 2 }),
   );
   await fc.assert(
@@ -69,7 +85,7 @@ test('no body makes a route fail', async t => {
         );
       },
     ),
-    { seed: 2027, numRuns: 400 },
+    { seed: 2027, numRuns: 800 },
   );
   assert.deepEqual(logs, []);
 });

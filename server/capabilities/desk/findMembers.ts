@@ -28,7 +28,10 @@ export function toDeskMember(gym: Gym, member: Member): DeskMember {
 
 function wordsToFind(typed: string): string[] {
   const words = foldForSearch(typed.replace('(0)', '')).split(' ').filter(Boolean);
-  if (words.length === 0 || !PHONE_NUMBER.test(typed)) return words.slice(0, WORDS_SEARCHED);
+  if (words.length === 0 || !PHONE_NUMBER.test(typed)) {
+    // The longest word rules out the most members, so it is tried first.
+    return words.sort((a, b) => b.length - a.length).slice(0, WORDS_SEARCHED);
+  }
   // A number is kept in its international form, which lacks the zeros that people dial first.
   const digits = words.join('');
   return [digits.length >= DIGITS_OF_A_PREFIX ? digits.replace(/^00?/, '') : digits];

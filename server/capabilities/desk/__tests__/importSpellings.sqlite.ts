@@ -25,7 +25,7 @@ const VARIANTS = {
   'decomposed accents': SAMPLE.normalize('NFD'),
   'products in capitals': SAMPLE.replaceAll('Carte 10 entrées', 'CARTE 10  ENTREES'),
   'protected phones': SAMPLE.replaceAll('639980001', '="0639980001"').replace('06 39', "'+33 6 39"),
-  'decimal entries': SAMPLE.replace(';4;', ';4,00;').replace(';7;', ';7.0;'),
+  'decimal entries': SAMPLE.replace(';4;', ';4,00;').replace(';7;', ';7.0;').replace(';10;', ';1.0E+01;'),
   'ISO dates': withDates((day, month, year) => `${year}-${month}-${day}`),
   'dates with times': withDates((day, month, year) => `${year}-${month}-${day} 00:00:00`),
   'compact dates': withDates((day, month, year) => year + month + day),

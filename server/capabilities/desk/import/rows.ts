@@ -40,6 +40,8 @@ export interface MemberRow {
 
 const NOTHING = /^(|\/|n\/a|none|null|aucune?|neant)$/;
 const UNLIMITED = /^(∞|unlimited|illimite(e?s?))$/;
+// Three digits after a dot or comma could be decimals or thousands.
+const ENTRIES = /^(\d+(?:[.,]\d\d?)?(?:e\+\d+)?)(?: ?(?:entr[ée]es?|entry|entries))?$/i;
 const LANGUAGES: [Locale, RegExp][] = [
   ['fr', /^(fr( \w\w)?|french|francais)$/],
   ['en', /^(en( \w\w)?|english|anglais)$/],
@@ -93,11 +95,9 @@ function readEntries(cell: string, product: Row<'products'>): number | null {
     if (isEmpty(cell) || UNLIMITED.test(normalizeName(cell))) return null;
     throw new RowProblem(`${quote(product.name)} is unlimited, so its entries left cannot be ${quote(cell)}`);
   }
-  // Three zeros after a dot or comma could be decimals or thousands.
-  const digits = /^(\d+)(?:[.,]00?)?(?: ?(?:entr[ée]es?|entry|entries))?$/i.exec(
-    filledIn('entries left', cell),
-  )?.[1];
-  if (digits !== undefined && Number(digits) <= MAX_ENTRIES) return Number(digits);
+  const digits = ENTRIES.exec(filledIn('entries left', cell))?.[1];
+  const entries = Number(digits?.replace(',', '.'));
+  if (Number.isInteger(entries) && entries <= MAX_ENTRIES) return entries;
   throw new RowProblem(`the entries left, ${quote(cell)}, are not a whole number from 0 to ${MAX_ENTRIES}`);
 }
 
