@@ -22,7 +22,7 @@ const PUBLIC = [
     '/products',
     '/posts',
   ],
-  ...['/door', '/delete-account', '/auth/authorize', ...HIDDEN],
+  ...['/', '/privacy', '/door', '/delete-account', '/auth/authorize', ...HIDDEN],
 ].map(path => `GET ${path}`);
 const PUBLIC_FORMS =
   /^POST \/(auth\/(token|email|code|password|profile|consent|new-password|keep|leave|export|invoices?)|delete-account\/\w+)$/;
