@@ -114,8 +114,7 @@ export function dropOrder(gym: Gym, id: string, keyId: ChangedBy = null): Promis
   return gym.store.write(async tx => {
     const { member, order } = await lockOrder(gym, tx, id);
     if (order.status === 'failed') return toOrder(order);
-    // A card may already have been charged, which only the processor's answer settles.
-    if (!waitsAtDesk(order)) throw notWaiting(order);
+    if (order.status !== 'pending') throw notWaiting(order);
     await failOrder(tx, id);
     await recordStaffChange(gym, tx, { memberId: member.id, keyId, kind: 'order_dropped', subjectId: id });
     return toOrder(await orderById(tx, id));
