@@ -22,8 +22,9 @@ function findLayoutFaults() {
   });
 
   // Only the day strip scrolls sideways.
-  const texts = shown('body :not([role=tablist][aria-label=Jour] *, svg *)').filter(element =>
-    [...element.childNodes].some(node => node.nodeType === Node.TEXT_NODE && node.data.trim() !== ''),
+  const texts = shown('body :not([role=tablist]:is([aria-label=Jour], [aria-label=Day]) *, svg *)').filter(
+    element =>
+      [...element.childNodes].some(node => node.nodeType === Node.TEXT_NODE && node.data.trim() !== ''),
   );
   const overflowing = texts.filter(element => {
     const { left, right } = element.getBoundingClientRect();
