@@ -41,6 +41,7 @@ test('a visitor signs up from a session, is sold a pass, books, and walks in wit
     'Welcome',
     'Zoé Lefèvre',
     'Booked session',
+    'Carte 10',
     '9 entries left',
   ]);
 
