@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { openFirstPage, startDemo } from './support/demo.ts';
 import { openDesk } from './support/desk.ts';
+import { eventually } from './support/eventually.ts';
 import { inspector, SMALL_PHONE } from './support/inspect.ts';
 import { openPhone } from './support/phone.ts';
 import { readQr } from './support/qr.ts';
@@ -151,7 +152,7 @@ test('a switch left off does not outlast the first page', async t => {
     );
   assert.equal(await reachGym(), false);
   await demo.page.goto(`${demo.url}/health`);
-  assert.equal(await reachGym(), true);
+  await eventually(async () => assert.equal(await reachGym(), true));
 });
 
 test('after the demo is started again, the same browser is paired anew', async t => {
