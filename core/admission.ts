@@ -136,7 +136,10 @@ function basisOf(free: Admission): 'booking' | 'reentry' {
 
 export type AdmissionAnswer = Omit<DoorAnswer, 'member' | 'entryId'>;
 
-function describePayment(door: AdmissionInput, paying: DoorEntitlement | undefined) {
+function describePayment(
+  door: AdmissionInput,
+  paying: Pick<DoorEntitlement, 'id' | 'name' | 'entriesLeft'> | undefined,
+) {
   const today = gymDateAt(door.now, door.timeZone);
   const others = door.entitlements
     .filter(held => held.id !== paying?.id && held.activityKinds.some(kind => isEligible(held, kind, today)))
@@ -157,7 +160,8 @@ export function describeAdmission(door: AdmissionInput, admission: Admission): A
     case 'free_reentry':
       return { result: 'granted', basis: 'reentry' };
     case 'entitlement': {
-      const paying = { ...admission.entitlement, ...afterSpending(admission.entitlement) };
+      const { id, name } = admission.entitlement;
+      const paying = { id, name, entriesLeft: afterSpending(admission.entitlement).entriesLeft };
       return { result: 'granted', basis: 'entitlement', ...describePayment(door, paying) };
     }
     case 'barred':

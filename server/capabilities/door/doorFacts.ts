@@ -8,10 +8,8 @@ import { toEntitlementFacts, type EntitlementRow } from '../entitlements/entitle
 /** How far from a scan another admission can bear on it. */
 export const admissionReach = ({ config }: Gym): number => Math.max(config.passback, config.reentry);
 
-export const toDoorEntitlement = (row: EntitlementRow): DoorEntitlement => ({
-  ...toEntitlementFacts(row),
-  name: row.name,
-});
+export const toDoorEntitlement = (row: EntitlementRow): DoorEntitlement =>
+  Object.assign(toEntitlementFacts(row), { name: row.name });
 
 /** An entry that was given back never happened. */
 export function toPastAdmissions(

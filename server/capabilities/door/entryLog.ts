@@ -8,24 +8,35 @@ import type { Row, Tables } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { fullName, type Member } from '../members/members.ts';
 
-export type NewEntry = Omit<Row<'entries'>, 'id' | 'reversedAt'>;
+type LoggedEntry = Omit<Row<'entries'>, 'reversedAt'>;
+type NewEntry = Omit<LoggedEntry, 'id'>;
 
 /** What the door decided, and the entitlement that paid. */
 export type DoorDecision = Omit<DoorAnswer, 'member' | 'entryId' | 'reason'> &
   Partial<Pick<NewEntry, 'reason' | 'entitlementId'>>;
 
-/** A decision as the log keeps it. */
-export function toColumns(decision: DoorDecision) {
-  const { result, basis, reason, entitlementId, entriesLeft, scanAgainAt, ...rest } = decision;
-  const details: DoorDetails = rest;
+type DecisionColumns = Pick<
+  NewEntry,
+  'result' | 'basis' | 'reason' | 'entitlementId' | 'entriesLeft' | 'scanAgainAt' | 'details'
+>;
+
+function toColumns(decision: DoorDecision): DecisionColumns {
+  const { paidWith, alsoHolds, enteredAt, scanAgainCosts, shortfall } = decision;
+  const details = JSON.stringify({
+    paidWith,
+    alsoHolds,
+    enteredAt,
+    scanAgainCosts,
+    shortfall,
+  } satisfies Record<keyof DoorDetails, unknown>);
   return {
-    result,
-    basis: basis ?? null,
-    reason: reason ?? null,
-    entitlementId: entitlementId ?? null,
-    entriesLeft: entriesLeft ?? null,
-    scanAgainAt: scanAgainAt === undefined ? null : Date.parse(scanAgainAt),
-    details: Object.keys(details).length > 0 ? JSON.stringify(details) : null,
+    result: decision.result,
+    basis: decision.basis ?? null,
+    reason: decision.reason ?? null,
+    entitlementId: decision.entitlementId ?? null,
+    entriesLeft: decision.entriesLeft ?? null,
+    scanAgainAt: decision.scanAgainAt === undefined ? null : Date.parse(decision.scanAgainAt),
+    details: details === '{}' ? null : details,
   };
 }
 
@@ -39,10 +50,14 @@ const insertEntry = prepared((db, entry: NewEntry) => {
   return db.insertInto('entries').values(values).returning('id');
 });
 
-export async function logEntry(tx: Db, entry: NewEntry): Promise<Row<'entries'>> {
+export async function logEntry(
+  tx: Db,
+  decision: DoorDecision,
+  scan: Omit<NewEntry, keyof DecisionColumns>,
+): Promise<LoggedEntry> {
+  const entry = Object.assign(toColumns(decision), scan);
   const [inserted] = await insertEntry(tx, entry);
-  if (!inserted) throw new Error('The entry was not logged');
-  return { ...entry, id: inserted.id, reversedAt: null };
+  return Object.assign(entry, inserted);
 }
 
 export const findScan = prepared((db, { readerId, scanId }: { readerId: string; scanId: string }) =>
@@ -77,8 +92,8 @@ export async function wrongCodesBetween(db: Db, readerId: string, from: number, 
 }
 
 /** The same entry always gives the same answer, which is what makes a retry safe. */
-export function toAnswer(gym: Gym, entry: Row<'entries'>, member: Member | undefined): DoorAnswer {
-  return {
+export function toAnswer(gym: Gym, entry: LoggedEntry, member: Member | undefined): DoorAnswer {
+  const answer: DoorAnswer = {
     result: entry.result,
     basis: entry.basis ?? undefined,
     reason: entry.reason === null || entry.reason === 'reader_paused' ? undefined : entry.reason,
@@ -90,6 +105,6 @@ export function toAnswer(gym: Gym, entry: Row<'entries'>, member: Member | undef
     entryId: entry.result === 'granted' ? String(entry.id) : undefined,
     entriesLeft: entry.entitlementId === null ? undefined : entry.entriesLeft,
     scanAgainAt: entry.scanAgainAt === null ? undefined : toInstant(entry.scanAgainAt),
-    ...(entry.details === null ? undefined : (JSON.parse(entry.details) as DoorDetails)),
   };
+  return entry.details === null ? answer : Object.assign(answer, JSON.parse(entry.details) as DoorDetails);
 }

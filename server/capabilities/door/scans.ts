@@ -9,7 +9,7 @@ import { Refusal } from '../../platform/util/refusal.ts';
 import { findMember, isFrozen, lockMember, lockMemberByEmail, type Member } from '../members/members.ts';
 import { readSecret } from '../members/secrets.ts';
 import { admit } from './admit.ts';
-import { findScan, logEntry, toAnswer, toColumns, type DoorDecision } from './entryLog.ts';
+import { findScan, logEntry, toAnswer, type DoorDecision } from './entryLog.ts';
 import { hmacHex } from './hmac.ts';
 import { pausedUntil, pauseIfGuessing } from './readerPause.ts';
 import { timeOfScan } from './scanTime.ts';
@@ -25,19 +25,21 @@ interface Outcome {
   decision: DoorDecision;
   /** Only once it is proved who they are. */
   member?: Member;
-  /** The one of the `fingerprints` to keep in the log. */
+  /** A keyed hash of the code or address, for the log. */
   presented: string | null;
 }
 
 interface ScanInput {
   manual: boolean;
   again: boolean;
-  /** A keyed hash of each way to read the code or address. */
-  fingerprints: string[];
+  /** Whether an earlier scan, of which the log kept this, presented the same. */
+  isSameAs(presented: string): boolean;
   decide(tx: Db, at: number): Promise<Outcome>;
 }
 
 const refused = (reason: DoorDecision['reason']): DoorDecision => ({ result: 'refused', reason });
+
+const TURNED_AWAY: Outcome = { decision: refused('reader_paused'), presented: null };
 
 /** One transaction: replay, the reader's pause, the decision and the log. */
 async function handle(
@@ -49,7 +51,7 @@ async function handle(
     await gym.store.lock(tx, `reader ${readerId}`);
     const [earlier] = await findScan(tx, { readerId, scanId });
     if (earlier) {
-      if (earlier.presented !== null && !input.fingerprints.includes(earlier.presented)) {
+      if (earlier.presented !== null && !input.isSameAs(earlier.presented)) {
         throw new Refusal('scan_id_reused', 'This scanId was already used for another code.');
       }
       const member = earlier.memberId === null ? undefined : await findMember(tx, earlier.memberId);
@@ -58,16 +60,19 @@ async function handle(
 
     const now = gym.now();
     const at = timeOfScan(scannedAt, now);
-    const scan = { readerId, manual: toFlag(input.manual), again: toFlag(input.again), at, receivedAt: now };
-    if (now < (await pausedUntil(tx, readerId, now))) {
-      const unread = { scanId: null, presented: null, memberId: null };
-      await logEntry(tx, { ...scan, ...unread, ...toColumns(refused('reader_paused')) });
-      return null;
-    }
-
-    const { decision, member, presented } = await input.decide(tx, at);
-    const memberId = member?.id ?? null;
-    const entry = await logEntry(tx, { ...scan, scanId, presented, memberId, ...toColumns(decision) });
+    const isPaused = now < (await pausedUntil(tx, readerId, now));
+    const { decision, member, presented } = isPaused ? TURNED_AWAY : await input.decide(tx, at);
+    const entry = await logEntry(tx, decision, {
+      readerId,
+      scanId: isPaused ? null : scanId,
+      presented,
+      manual: toFlag(input.manual),
+      again: toFlag(input.again),
+      memberId: member?.id ?? null,
+      at,
+      receivedAt: now,
+    });
+    if (isPaused) return null;
     if (entry.reason === 'invalid_code' && !input.manual) await pauseIfGuessing(tx, readerId, now);
     return toAnswer(gym, entry, member);
   });
@@ -84,32 +89,32 @@ async function signerOf(gym: Gym, tx: Db, { userId, window, tag }: EntryCode): P
   return timingSafeEqual(Buffer.from(expected), Buffer.from(tag)) ? member : undefined;
 }
 
+// All malformed text is alike: it may be an address scanned into the wrong field.
+const MALFORMED = 'malformed';
+
 export function scanCode(gym: Gym, scan: Scan, typed: string): Promise<DoorAnswer> {
-  const readings = entryCodesIn(typed).map(code => ({
-    code,
-    presented: gym.vault.fingerprint(formatEntryCode(code)),
-  }));
+  const readings = entryCodesIn(typed);
   const [likeliest] = readings;
-  // All malformed text is alike: it may be an address scanned into the wrong field.
-  const fingerprints = likeliest ? readings.map(({ presented }) => presented) : ['malformed'];
+  const fingerprint = (code: EntryCode) => gym.vault.fingerprint(formatEntryCode(code));
   return handle(gym, scan, {
     manual: false,
     again: false,
-    fingerprints,
+    isSameAs: earlier => (likeliest ? readings.map(fingerprint).includes(earlier) : earlier === MALFORMED),
     async decide(tx, at) {
-      if (!likeliest) return { decision: refused('malformed'), presented: 'malformed' };
-      for (const { code, presented } of readings) {
+      if (!likeliest) return { decision: refused('malformed'), presented: MALFORMED };
+      for (const code of readings) {
         // Locking only a member who exists keeps two readers from each holding the other's lock.
-        if (code !== likeliest.code && !(await findMember(tx, code.userId))) continue;
+        if (code !== likeliest && !(await findMember(tx, code.userId))) continue;
         const member = await signerOf(gym, tx, code);
         if (!member) continue;
+        const presented = fingerprint(code);
         const problem = windowProblem(code.window, at);
         const decision = problem
           ? refused(problem)
           : await admit(gym, tx, { member, at, code: presented, again: false });
         return { decision, member, presented };
       }
-      return { decision: refused('invalid_code'), presented: likeliest.presented };
+      return { decision: refused('invalid_code'), presented: fingerprint(likeliest) };
     },
   });
 }
@@ -124,7 +129,7 @@ export function enterManually(gym: Gym, scan: Scan, named: NamedMember, again: b
   return handle(gym, scan, {
     manual: true,
     again,
-    fingerprints: [presented],
+    isSameAs: earlier => earlier === presented,
     async decide(tx, at) {
       const member = await ('email' in named ? lockMemberByEmail : lockMember)(gym, tx, name);
       // An address without a member would be out of erasure's reach, so not even its hash is kept.

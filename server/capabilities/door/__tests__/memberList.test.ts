@@ -37,9 +37,10 @@ test("from the desk's list, the shared rule gives the door's own answer", async 
       timeZone: list.timeZone,
       passback: list.passbackMinutes * MINUTE,
     };
-    const { member: named, entryId: _, ...answer } = await member.scan();
+    const { member: named, entryId, ...answer } = await member.scan();
     assert.deepEqual(describeAdmission(door, decideAdmission(door)), answer);
     assert.deepEqual(named, { id: listed.id, name: listed.name, minor: listed.minor });
+    assert.equal(entryId !== undefined, answer.result === 'granted');
     outcomes.push(answer.shortfall?.kind ?? answer.reason ?? answer.basis);
   }
   assert.deepEqual(outcomes, [
