@@ -31,7 +31,7 @@ export function PromptSheet({
   const insets = useSafeAreaInsets();
   const dismiss = () => !action.busy && onDismiss();
   return (
-    <SheetModal label={title} onDismiss={dismiss}>
+    <SheetModal label={title} offer={action.label} onDismiss={dismiss}>
       <KeyboardAvoidingView behavior="padding" style={[styles.room, { paddingTop: insets.top + space[24] }]}>
         <SlidingSheet onDismiss={dismiss}>
           <ScrollView

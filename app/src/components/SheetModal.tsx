@@ -6,18 +6,20 @@ import { Toasts } from './Toasts';
 
 interface SheetModalProps {
   label: string;
+  /** What a tap would agree to. When it changes, the sheet pauses as it does on opening. */
+  offer?: string;
   onDismiss(): void;
   children: ReactNode;
 }
 
 /** Dims the screen under a sheet. Each sheet has a labelled way out, so the scrim is hidden from readers. */
-export function SheetModal({ label, onDismiss, children }: SheetModalProps) {
-  // Until then a clear cover takes its taps, or the second half of a double tap would answer a question not yet read.
-  const [isOpen, setIsOpen] = useState(false);
+export function SheetModal({ label, offer = label, onDismiss, children }: SheetModalProps) {
+  // Until the offer has been in view a moment, a clear cover takes the taps, so that no double tap accepts it.
+  const [seenOffer, setSeenOffer] = useState<string>();
   useEffect(() => {
-    const timer = setTimeout(() => setIsOpen(true), SHEET_OPENING_TIME);
+    const timer = setTimeout(() => setSeenOffer(offer), SHEET_OPENING_TIME);
     return () => clearTimeout(timer);
-  }, []);
+  }, [offer]);
 
   return (
     <Modal
@@ -32,7 +34,9 @@ export function SheetModal({ label, onDismiss, children }: SheetModalProps) {
       <GestureHandlerRootView>
         <Pressable aria-hidden tabIndex={-1} onPress={onDismiss} style={styles.scrim} />
         {children}
-        {!isOpen && <View testID="sheet-cover" collapsable={false} style={StyleSheet.absoluteFill} />}
+        {seenOffer !== offer && (
+          <View testID="sheet-cover" collapsable={false} style={StyleSheet.absoluteFill} />
+        )}
         <Toasts overSheet />
       </GestureHandlerRootView>
     </Modal>

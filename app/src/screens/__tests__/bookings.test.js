@@ -13,6 +13,7 @@ import {
   phone,
   backgroundFor,
   press,
+  pressAtOnce,
   pressTwice,
   relaunch,
   screen,
@@ -132,7 +133,7 @@ describe('cancelling', () => {
     await expectBalance(member, { entriesLeft: 1, status: 'active' });
   });
 
-  test('when the deadline passes with the question open, the member is asked again', async () => {
+  test('when the deadline passes with the question open, the member is asked again, and a double tap is no answer', async () => {
     const member = await start({ owns: ['three'], booked: ['tomorrow'] });
     await openTab('My Bookings');
     await backgroundFor(12 * HOUR - 5 * SECOND);
@@ -141,6 +142,7 @@ describe('cancelling', () => {
     await wait(SECOND);
     await tap('Cancel booking');
     sees(/now too late to get your entry back/);
+    await pressAtOnce(button('Cancel and lose the entry'));
     expect(await member.get('/me/bookings')).toMatchObject([{ status: 'confirmed' }]);
     await tap('Cancel and lose the entry');
     await expectBalance(member, { entriesLeft: 2 });
