@@ -1,5 +1,5 @@
 import { test } from 'node:test';
-import { DAY, HOUR, SECOND } from '../core/gymTime.ts';
+import { DAY, HOUR, MINUTE, SECOND } from '../core/gymTime.ts';
 import { inspector, SMALL_PHONE } from './support/inspect.ts';
 import { openGym } from './support/suite.ts';
 
@@ -155,3 +155,73 @@ test('deletion is accessible at 320 pt in French', async t => {
   await check('signed-out-elsewhere', 'Reconnectez-vous');
   assertClean();
 });
+
+const EVENING_WORDS = {
+  en: {
+    ended: 'Show 1 ended session',
+    changed: /^Session changed/,
+    tabs: ['Schedule', 'My Bookings', 'History'],
+    cancel: 'Cancel',
+    keep: 'Keep booking',
+    bell: /^News/,
+    personal: /^For you/,
+    cameIn: 'Came in at 10:45',
+  },
+  fr: {
+    ended: 'Voir 1 séance terminée',
+    changed: /^Séance modifiée/,
+    tabs: ['Planning', 'Réservations', 'Historique'],
+    cancel: 'Annuler',
+    keep: 'Garder la réservation',
+    bell: /^Actualités/,
+    personal: /^Pour vous/,
+    cameIn: 'Arrivée à 10:45',
+  },
+};
+
+for (const [language, words] of Object.entries(EVENING_WORDS)) {
+  test(`an evening of changes is accessible at 320 pt, in ${language}`, async t => {
+    const gym = await openGym(t);
+    const member = await gym.memberWith('pass10', { locale: language });
+    const [morning, moved, cancelled] = [
+      await gym.addSession({ startsIn: MINUTE }),
+      await gym.addSession({ startsIn: 9 * HOUR, activityId: 'lead' }),
+      await gym.addSession({ startsIn: 10 * HOUR }),
+    ];
+    for (const id of [morning, moved, cancelled]) await member.book(id);
+    await gym.advance(45 * MINUTE);
+    await member.scan();
+    await gym.advance(7 * HOUR);
+    await gym.runJobs();
+    await gym.staff.post(`/staff/sessions/${cancelled}/cancel`);
+    const phone = await gym.phoneOf(member, { language, viewport: SMALL_PHONE });
+    const { inspect, assertClean } = inspector(phone);
+    async function check(name, text) {
+      await phone.see(text);
+      await inspect(`${name}-${language}`);
+    }
+    const [schedule, bookings, history] = words.tabs;
+
+    await phone.openTab(schedule);
+    await check('schedule-evening', words.ended);
+    await phone.openSession(0, 'Voie en tête');
+    await check('session-with-cancel', words.cancel);
+    await phone.tap(words.cancel);
+    await phone.role('button', words.keep).click({ trial: true });
+    await gym.addSession({ id: moved, startsIn: 2 * HOUR, activityId: 'lead', coachId: 'noe' });
+    // The web's sign that the app is back in front, which makes it collect notifications.
+    await phone.page.evaluate("document.dispatchEvent(new Event('visibilitychange'))");
+    await check('notification-over-sheet', words.changed);
+    await phone.text(words.changed).click();
+    await phone.tap(words.keep);
+    await phone.back();
+    await phone.tap(words.bell);
+    await check('news-personal', words.personal);
+    await phone.back();
+    await phone.openTab(bookings);
+    await check('bookings-changed', words.cancel);
+    await phone.openTab(history);
+    await check('history-came-in', words.cameIn);
+    assertClean();
+  });
+}
