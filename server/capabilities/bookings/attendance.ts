@@ -4,7 +4,7 @@ import {
   isOnTime,
   waitsThroughDelay,
 } from '../../../core/bookingRules.ts';
-import { DAY, HOUR, MINUTE } from '../../../core/gymTime.ts';
+import { DAY, HOUR } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
@@ -13,11 +13,9 @@ import { toBookingFacts } from './bookings.ts';
 
 /** The day when the clocks go back has 25 hours. */
 const LONGEST_DAY = DAY + HOUR;
-/** How far a reader's clock may lag the server's. */
-const CLOCK_SLACK = MINUTE;
 
 type Attendance = Pick<Row<'bookings'>, 'id' | 'status' | 'admittedAt' | 'visitAt'>;
-export type BookingAtDoor = ReturnType<typeof toBookingFacts> & { stored: Attendance };
+export type BookingAtDoor = ReturnType<typeof toBookingFacts> & { stored: Row<'bookings'> };
 
 const selectBetween = prepared((db, { memberId, from, to }: { memberId: string; from: number; to: number }) =>
   db
@@ -38,16 +36,10 @@ function statusAt({ status, cancelledAt, entryRestored }: Row<'bookings'>, at: n
   return status === 'no_show' || forfeitedLater ? 'confirmed' : status;
 }
 
-async function bookingsAround(tx: Db, memberId: string, at: number) {
+/** The member's bookings around `at`, with the status that they had then, since a scan can arrive days late. */
+export async function bookingsAtDoor(tx: Db, memberId: string, at: number): Promise<BookingAtDoor[]> {
   const rows = await selectBetween(tx, { memberId, from: at - LONGEST_SESSION, to: at + LONGEST_DAY });
   return rows.map(row => ({ ...toBookingFacts(row), status: statusAt(row, at), stored: row }));
-}
-
-/** The member's bookings as they stood at `at`, since a scan can reach the server days late. */
-export async function bookingsAtDoor(tx: Db, memberId: string, at: number): Promise<BookingAtDoor[]> {
-  return (await bookingsAround(tx, memberId, at)).filter(
-    ({ stored }) => stored.createdAt <= at + CLOCK_SLACK,
-  );
 }
 
 /** Records that the member came in at `at`. Admissions may be recorded in any order. Needs the member's lock. */
@@ -73,7 +65,7 @@ export async function recordAdmission(
 
 /** Brings bookings made after the member came in at `at` into that visit. Needs the member's lock. */
 export async function recordVisit(tx: Db, memberId: string, at: number): Promise<void> {
-  await recordAdmission(tx, at, await bookingsAround(tx, memberId, at), { attends: [] });
+  await recordAdmission(tx, at, await bookingsAtDoor(tx, memberId, at), { attends: [] });
 }
 
 const selectLastAdmission = prepared((db, { memberId, since }: { memberId: string; since: number }) =>

@@ -27,11 +27,12 @@ export interface AdmissionRequest {
 }
 
 /** Given only entitlements that had not ended on the day of the scan, whatever the nightly job has done since. */
-const beforeExpiry = (row: EntitlementRow): DoorEntitlement & { row: EntitlementRow } => ({
-  ...toDoorEntitlement(row),
-  status: row.status === 'expired' ? 'active' : row.status,
-  row,
-});
+function beforeExpiry(row: EntitlementRow): DoorEntitlement & { row: EntitlementRow } {
+  return Object.assign(toDoorEntitlement(row), {
+    status: row.status === 'expired' ? 'active' : row.status,
+    row,
+  });
+}
 
 /**
  * Decides, as of `at`, for a member who has proved who they are, and takes what it costs. Every way in
@@ -50,10 +51,17 @@ export async function admit(gym: Gym, tx: Db, request: AdmissionRequest): Promis
   const used = code === null ? undefined : grants.find(grant => grant.presented === code);
   if (used) return { result: 'refused', reason: 'already_used', enteredAt: toInstant(used.at) };
 
-  const bookings = await bookingsAtDoor(tx, memberId, at);
+  const bookings = (await bookingsAtDoor(tx, memberId, at)).filter(({ stored }) =>
+    hadHappened(stored.createdAt),
+  );
   const held = await entitlementsEndingFrom(tx, memberId, gymDateAt(at, timeZone));
   const door = {
-    ...{ now: at, timeZone, passback, reentry, again, bookings },
+    now: at,
+    timeZone,
+    passback,
+    reentry,
+    again,
+    bookings,
     barred: member.barredAt !== null && hadHappened(member.barredAt),
     entitlements: held.filter(row => hadHappened(row.createdAt)).map(beforeExpiry),
     admissions: toPastAdmissions(grants),
@@ -75,7 +83,7 @@ export async function admit(gym: Gym, tx: Db, request: AdmissionRequest): Promis
     }
     case 'entitlement':
       await changeBalance(tx, admission.entitlement.row, afterSpending);
-      return { ...answer, entitlementId: admission.entitlement.id };
+      return Object.assign(answer, { entitlementId: admission.entitlement.id });
     case 'no_entitlement': {
       // Orders only explain a refusal, so a grant does not wait for them.
       const [waiting] = await waitingOrders(tx).where('memberId', '=', memberId).execute();

@@ -158,6 +158,16 @@ test('a clock put back two hours leaves no member refused and no reader paused',
   assert.equal(outcome(await member.scan()), 'entitlement');
 });
 
+test('a pass bought and a session booked while the clock ran ahead count once it is put back', async t => {
+  const { clock, memberWith, addSession } = await openGym(t);
+  const session = await addSession({ startsIn: 150 * MINUTE });
+  clock.advance(2 * HOUR);
+  const [buyer, booker] = [await memberWith('pass5'), await memberWith('pass5')];
+  await booker.book(session);
+  clock.advance(-2 * HOUR);
+  assert.deepEqual([outcome(await buyer.scan()), outcome(await booker.scan())], ['entitlement', 'booking']);
+});
+
 test('over live, recorded, repeated and manual scans with give-backs, no entry is lost or taken twice', async t => {
   const { gym, desk, clock, memberWith, addSession, record } = await openGym(t);
   const action = fc.record({
