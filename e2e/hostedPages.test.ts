@@ -18,7 +18,7 @@ test('with scripts off, a newcomer signs up past their mistakes and is sent back
   await web.tap('E-mail me a code');
   await web.fill('Code', '12');
   await web.tap('Continue');
-  await web.see('Enter the 6 digits of the code.');
+  await web.see('Enter all the digits of the code.');
   await web.fill('Code', await gym.codeSentTo('lou@example.org'));
   await web.tap('Continue');
 
