@@ -1,9 +1,11 @@
-import type { Arrival } from '../../../core/api/door.ts';
+import { ENTRIES_PAGE_SIZE, type Arrival } from '../../../core/api/door.ts';
 import { toInstant } from '../../../core/gymTime.ts';
+import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { MAX_ROWS_LISTED, withinRowLimit, type Period } from '../../platform/http/schemas.ts';
+import { orNotFound } from '../../platform/util/refusal.ts';
 import { boundsOf } from '../catalogue/sessions.ts';
-import { entriesWithPass, toMemberEntry } from '../entitlements/entryLines.ts';
+import { entriesWithPass, readSerial, toMemberEntry } from '../entitlements/entryLines.ts';
 import { fullName } from '../members/members.ts';
 
 const instantOrNull = (time: number | null) => (time === null ? null : toInstant(time));
@@ -33,19 +35,30 @@ export async function listEntries(gym: Gym, period: Period) {
   }));
 }
 
-/** Who was let in today, latest first. */
-export async function listArrivals(gym: Gym): Promise<Arrival[]> {
+async function placeOfEntry(db: Db, id: string): Promise<{ at: number; id: number }> {
+  const entry = db
+    .selectFrom('entries')
+    .select(['at', 'id'])
+    .where('id', '=', readSerial(id) ?? 0);
+  return orNotFound(await entry.executeTakeFirst(), 'entry');
+}
+
+/** A page of those who were let in today, latest first. `before` is the id of the last page's last entry. */
+export async function listArrivals(gym: Gym, before?: string): Promise<Arrival[]> {
   const today = gym.today();
   const { start, end } = boundsOf(gym, { from: today, to: today });
+  const last = before === undefined ? { at: end, id: 0 } : await placeOfEntry(gym.store.db, before);
   const rows = await entriesWithPass(gym.store.db)
     .innerJoin('members', 'members.id', 'entries.memberId')
     .select(['members.id as userId', 'firstName', 'lastName'])
     .where('at', '>=', start)
-    .where('at', '<', end)
+    .where('at', '<=', Math.min(last.at, end))
+    .where(eb => eb.or([eb('at', '<', last.at), eb('entries.id', '<', last.id)]))
     .where('result', '=', 'granted')
     .where('deletionRequestedAt', 'is', null)
     .orderBy('at', 'desc')
     .orderBy('entries.id', 'desc')
+    .limit(ENTRIES_PAGE_SIZE)
     .execute();
   return rows.map(row => ({ ...toMemberEntry(row), member: { id: row.userId, name: fullName(row) } }));
 }

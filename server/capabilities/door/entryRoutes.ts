@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { idParams, periodQuery, readPeriod } from '../../platform/http/schemas.ts';
+import { id, idParams, periodQuery, readPeriod } from '../../platform/http/schemas.ts';
 import { orNotFound } from '../../platform/util/refusal.ts';
 import { entryLineSchema, listEntryLines, memberEntrySchema } from '../entitlements/entryLines.ts';
 import { findMember } from '../members/members.ts';
@@ -37,9 +37,13 @@ export function entryRoutes(api: Api, gym: Gym): void {
     '/door/arrivals',
     {
       config: { access: 'desk' },
-      schema: { summary: 'Who was let in today, latest first', response: { 200: z.array(arrivalSchema) } },
+      schema: {
+        summary: 'A page of those who were let in today, latest first',
+        querystring: z.object({ before: id.optional().describe("The id of the last page's last entry") }),
+        response: { 200: z.array(arrivalSchema) },
+      },
     },
-    () => listArrivals(gym),
+    ({ query }) => listArrivals(gym, query.before),
   );
 
   api.post(

@@ -121,6 +121,22 @@ test("today's arrivals are its grants, latest first, without those who asked for
   );
 });
 
+test('arrivals come a page at a time, each once', async t => {
+  const { desk, clock, memberWith } = await openSampleGym(t);
+  const { id: memberId } = await memberWith('monthly');
+  const ids = [];
+  for (let visit = 0; visit < ENTRIES_PAGE_SIZE + 5; visit++) {
+    if (visit % 10 === 0) clock.advance(MINUTE);
+    ids.unshift(
+      (await desk.post('/door/manual', { memberId, again: true, scanId: `${visit}` })).body.entryId,
+    );
+  }
+  const page = async query => (await desk.get(`/door/arrivals${query}`)).body.map(({ id }) => id);
+  assert.deepEqual(await page(''), ids.slice(0, ENTRIES_PAGE_SIZE));
+  assert.deepEqual(await page(`?before=${ids[ENTRIES_PAGE_SIZE - 1]}`), ids.slice(ENTRIES_PAGE_SIZE));
+  assert.equal((await desk.get('/door/arrivals?before=x')).status, 404);
+});
+
 test('what an open app keeps asking for writes nothing and holds no secret', async t => {
   const { gym, clock, memberWith } = await openSampleGym(t);
   const member = await memberWith('pass5');
