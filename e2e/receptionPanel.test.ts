@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { readFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import { extractText } from 'unpdf';
+import { ENTRIES_PAGE_SIZE } from '../core/api/door.ts';
 import { DAY, HOUR, MINUTE } from '../core/gymTime.ts';
 import { succeed } from '../server/testing/client.ts';
 import { eventually } from './support/eventually.ts';
@@ -187,6 +188,22 @@ test('today’s list shows who is booked and who has come in, and follows the sc
   await eventually(async () =>
     assert.deepEqual(await panel.rows('Today’s bookings'), ['Bloc débutant 10:20 – 11:50']),
   );
+});
+
+test('a busy day’s arrivals come a page at a time', async t => {
+  const gym = await openGym(t);
+  await (await gym.memberWith('pass1', ZOE)).scan();
+  for (let count = 0; count < ENTRIES_PAGE_SIZE; count++) await (await gym.memberWith('pass1')).scan();
+  const { panel } = await openReception(gym);
+  await panel.text('Who has come in').click();
+  await panel.see('Alex Martin');
+  assert.equal(await panel.text('Zoé Lefèvre').count(), 0);
+
+  await panel.tap('Show earlier');
+  await panel.see('Zoé Lefèvre');
+  assert.equal(await panel.text('Alex Martin').count(), 0);
+  await panel.tap('Back to the latest');
+  await panel.see('Alex Martin');
 });
 
 test('names and reasons stay text', async t => {

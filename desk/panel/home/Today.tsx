@@ -1,7 +1,6 @@
 import { useSignal } from '@preact/signals';
 import type { ComponentChildren } from 'preact';
 import type { SessionToday } from '../../../core/api/desk.ts';
-import type { Arrival } from '../../../core/api/door.ts';
 import { useReception } from '../../components/receptionContext.ts';
 import { formatTime } from '../../i18n/language.ts';
 import { formatHours, joinFacts } from '../formats.ts';
@@ -9,6 +8,7 @@ import { Loaded } from '../parts/Loaded.tsx';
 import { Pill, Row, RowList, type Tone } from '../parts/Rows.tsx';
 import { useResource } from '../useResource.ts';
 import { words } from '../wording.ts';
+import { Arrivals } from './Arrivals.tsx';
 
 interface FoldProps {
   tone: Tone;
@@ -64,28 +64,6 @@ function Session({ session }: { session: SessionToday }) {
         ))}
       </RowList>
     </Fold>
-  );
-}
-
-function Arrivals() {
-  const { openMemberId } = useReception();
-  const arrivals = useResource<Arrival[]>('/door/arrivals');
-  const { today, entries } = words();
-  return (
-    <Loaded resource={arrivals}>
-      {list => (
-        <RowList empty={today.nobodyIn} shownAtFirst={20}>
-          {list.map(({ id, at, member, paidWith, reversedAt }) => (
-            <Row
-              key={id}
-              title={member.name}
-              detail={joinFacts(formatTime(at), paidWith, reversedAt && entries.givenBack)}
-              onOpen={() => (openMemberId.value = member.id)}
-            />
-          ))}
-        </RowList>
-      )}
-    </Loaded>
   );
 }
 
