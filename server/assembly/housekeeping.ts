@@ -1,8 +1,10 @@
 import { sql } from 'kysely';
+import { DAY } from '../../core/gymTime.ts';
 import { TOKEN_LIFETIME } from '../capabilities/members/tokens.ts';
 import { NOTIFICATION_LIFETIME } from '../capabilities/notifications/notifications.ts';
 import { inBatches } from '../platform/db/inBatches.ts';
 import type { Row, Tables } from '../platform/db/tables.ts';
+import { MISDATED_BEYOND } from '../platform/gym/clockWatch.ts';
 import { irreversible, nightlyJob } from '../platform/jobs/job.ts';
 import { IDEMPOTENCY_LIFETIME } from '../platform/util/retention.ts';
 
@@ -26,7 +28,9 @@ export const housekeepingJob = irreversible(
   nightlyJob('housekeeping', async gym => {
     for (const { table, key, time, after } of LAPSING) {
       const [rows, columns] = [sql.table(table), sql.join(key.map(column => sql.ref(column)))];
-      const lapsed = sql`select ${columns} from ${rows} where ${sql.ref(time)} <= ${gym.now() - after}`;
+      // No code or limit lasts over a day, so one that ends later was stored under a wrong clock.
+      const misdated = after === 0 ? sql`or ${sql.ref(time)} > ${gym.now() + DAY + MISDATED_BEYOND}` : sql``;
+      const lapsed = sql`select ${columns} from ${rows} where ${sql.ref(time)} <= ${gym.now() - after} ${misdated}`;
       await inBatches(gym.store, async (tx, limit) => {
         const drop = sql`delete from ${rows} where (${columns}) in (${lapsed} limit ${limit}) returning 1`;
         return (await drop.execute(tx)).rows;

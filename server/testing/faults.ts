@@ -61,9 +61,13 @@ export function breakMail(gym: Gym, how: 'refusing' | 'down'): Mend {
   return () => (gym.sendMail = sendMail);
 }
 
-/** Another program holds a snapshot of the database open, having read that table. */
-export async function startReading({ config }: Gym, table = 'members'): Promise<Mend> {
-  const read = `select count(*) from ${table}`;
+/** Another program holds a snapshot of the database open after reading the members, or only the engine's own catalogue. */
+export async function startReading(
+  { config }: Gym,
+  what: 'members' | 'the catalogue' = 'members',
+): Promise<Mend> {
+  const catalogue = config.databaseUrl ? 'pg_namespace' : 'sqlite_schema';
+  const read = `select count(*) from ${what === 'members' ? what : catalogue}`;
   if (!config.databaseUrl) {
     const reader = new Database(sqlitePath(config), { readonly: true }).exec(`begin; ${read}`);
     return () => reader.close();

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, HOUR, MINUTE } from '../../../core/gymTime.ts';
 import { listBackups } from '../../capabilities/backup/backupFiles.ts';
+import { beginSignIn } from '../../testing/browser.ts';
 import { succeed } from '../../testing/client.ts';
 import { dumpTables } from '../../testing/dbAssertions.ts';
 import { breakMail } from '../../testing/faults.ts';
@@ -106,4 +107,18 @@ test('a server that was stopped from before the erasure until day 20 still keeps
   await restart();
   await runUntil(day30);
   assert.deepEqual(await tracesOf(leaver), []);
+});
+
+test('a code and a limit that were stored a year ahead do not last the year', async t => {
+  const { gym, url, clock, runJobs } = await openServedGym(t, { onDisk: false });
+  const stored = async () => {
+    const { address_proofs, limits } = await dumpTables(gym.store.db);
+    return [address_proofs.length > 0, limits.length > 0];
+  };
+  clock.advance(365 * DAY);
+  await (await beginSignIn(url)).page.submit('/auth/email', { email: 'lea@example.org' });
+  assert.deepEqual(await stored(), [true, true]);
+  clock.advance(-364 * DAY);
+  await runJobs();
+  assert.deepEqual(await stored(), [false, false]);
 });

@@ -29,12 +29,12 @@ test("mail that is refused, the member's own or other leavers', delays no erasur
   assert.deepEqual(await tracesOf(leaver), []);
 });
 
-// On PostgreSQL, the second reader locks none of the member's tables, and yet keeps their rows.
-for (const table of ['members', 'coaches']) {
-  test(`compaction backs off from a reader of ${table}, and the door answers`, async t => {
+// On PostgreSQL, the second reader locks none of the gym's tables, and yet keeps their deleted rows.
+for (const what of ['members', 'the catalogue']) {
+  test(`compaction backs off from a reader of ${what}, and the door answers`, async t => {
     const served = await openBeforeErasure(t);
     const { gym, clock, logs, poll, runJobs, runUntil, climber, leaver, eraseAt, day30 } = served;
-    const stopReading = await startReading(gym, table);
+    const stopReading = await startReading(gym, what);
     t.after(stopReading);
     clock.set(eraseAt);
     assert.deepEqual((await poll()).postponed, ['compaction']);
