@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { CODE_WINDOW } from '../core/entryCode.ts';
 import { HOUR, SECOND } from '../core/gymTime.ts';
+import { inspector } from './support/inspect.ts';
 import { readQr, shrinkAndBlur } from './support/qr.ts';
 import { cached, storedText } from './support/storage.ts';
 import { openGym } from './support/suite.ts';
@@ -100,6 +101,25 @@ test('after a last entry Access says “You’re in”, and the list shows where
   assert.ok(await phone.qr.isVisible());
   await phone.tap('My entries');
   await phone.see('One entry from Carte 1 · No entries left');
+});
+
+test('“You’re in” and the list of entries are accessible at 320 pt in French', async t => {
+  const gym = await openGym(t, { now });
+  const member = await gym.memberWith('pass1', { locale: 'fr' });
+  await gym.staff.patch(`/staff/entitlements/${member.entitlementId}`, {
+    endsAt: '2027-09-15',
+    reason: 'Travaux',
+  });
+  await member.scan();
+  await member.scan();
+  const phone = await gym.phoneOf(member, { ...SMALL_PHONE, language: 'fr' });
+  const { inspect, assertClean } = inspector(phone);
+  await phone.see('Entrée validée');
+  await inspect('access-entered');
+  await phone.tap('Mes entrées');
+  await phone.see('Validée', 'Refusée', 'Correction');
+  await inspect('entries');
+  assertClean();
 });
 
 const IN_VIEW = {
