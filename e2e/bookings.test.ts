@@ -168,11 +168,15 @@ test('a double tap on Cancel confirms nothing, wherever its second half lands', 
   await phone.see('Booked');
 });
 
-test('a pull on its handle closes a sheet', async t => {
+test('a pull or a tap on its handle closes a sheet', async t => {
   const phone = await startCancelling(t, 2 * HOUR);
   const { mouse } = phone.page;
+  const handle = phone.page.getByTestId('sheet-handle');
+  async function tapHandle() {
+    await handle.click();
+    await handle.waitFor({ state: 'detached' });
+  }
   async function pullHandle() {
-    const handle = phone.page.getByTestId('sheet-handle');
     await handle.hover();
     const { x, y, width } = await handle.boundingBox();
     await mouse.down();
@@ -181,7 +185,11 @@ test('a pull on its handle closes a sheet', async t => {
     await handle.waitFor({ state: 'detached' });
   }
   await pullHandle();
+  await phone.tap(/^Cancel, /);
+  await tapHandle();
   await phone.openTab('Schedule');
-  await phone.tap('Filters');
-  await pullHandle();
+  for (const close of [pullHandle, tapHandle]) {
+    await phone.tap('Filters');
+    await close();
+  }
 });
