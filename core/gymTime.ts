@@ -48,6 +48,8 @@ export function toInstant(at: number): Instant {
   return new Date(at).toISOString();
 }
 
+export const instantOrNull = (at: number | null): Instant | null => (at === null ? null : toInstant(at));
+
 export function gymDateAt(at: number, timeZone: string): GymDate {
   return toInstant(at + zoneOffset(at, timeZone)).slice(0, 10);
 }

@@ -1,7 +1,7 @@
 import type { InferResult } from 'kysely';
 import { HISTORY_PAGE_SIZE, type Booking, type SessionBooking } from '../../../core/api/bookings.ts';
 import { isUpcoming } from '../../../core/bookingRules.ts';
-import { toInstant } from '../../../core/gymTime.ts';
+import { instantOrNull, toInstant } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
@@ -19,8 +19,6 @@ const bookingsWithNames = (db: Db) =>
     .selectAll('bookings')
     .select(['activities.name as activityName', 'activities.level', 'coaches.displayName as coachName']);
 export type BookingWithNames = InferResult<ReturnType<typeof bookingsWithNames>>[number];
-
-const instantOrNull = (time: number | null) => (time === null ? null : toInstant(time));
 
 /** The part of a booking that the shared rules read. */
 export function toBookingFacts(row: Row<'bookings'>) {

@@ -8,7 +8,7 @@ import {
   type EntryLine,
   type MemberEntry,
 } from '../../../core/api/door.ts';
-import { toInstant } from '../../../core/gymTime.ts';
+import { instantOrNull, toInstant } from '../../../core/gymTime.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import { date, instant, instantInput } from '../../platform/http/schemas.ts';
@@ -77,7 +77,7 @@ export function toMemberEntry(row: InferResult<ReturnType<typeof entriesWithPass
     entitlementId,
     paidWith,
     entriesLeft,
-    reversedAt: row.reversedAt === null ? null : toInstant(row.reversedAt),
+    reversedAt: instantOrNull(row.reversedAt),
   };
 }
 
