@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import type { SaleOutcome } from '../../core/api/desk.ts';
 import { cancelSession } from '../capabilities/bookings/sessionChanges.ts';
 import { findProduct, listProducts } from '../capabilities/catalogue/products.ts';
 import { sessionsIn } from '../capabilities/catalogue/sessions.ts';
@@ -7,7 +8,6 @@ import { confirmOrder, dropOrder, sell } from '../capabilities/desk/sales.ts';
 import { FROM_COMMAND } from '../capabilities/members/staffChanges.ts';
 import { draftSchema, publishPost } from '../capabilities/notifications/posts.ts';
 import { refundOrder } from '../capabilities/shop/refund.ts';
-import type { Sale } from '../capabilities/shop/sale.ts';
 import { orderStatus } from '../capabilities/shop/schemas.ts';
 import { periodQuery, readPeriod } from '../platform/http/schemas.ts';
 import { emailSchema } from '../platform/mail/email.ts';
@@ -19,7 +19,7 @@ import { withGym } from './withGym.ts';
 
 const POST_BYTES_LIMIT = 64 * 1024;
 
-function printSale({ order, entitlement, invoice }: Sale): void {
+function printSale({ order, entitlement, invoice }: SaleOutcome): void {
   console.log(
     `${order.productName}, ${euros(order.amountCents)}, valid from ${entitlement.startsAt} to ${entitlement.endsAt}.`,
   );
