@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { PAYMENT_MODES } from '../../core/api/catalog.ts';
+import { MINUTE } from '../../core/gymTime.ts';
 import { privacyUrlOf } from '../capabilities/deletion/privacyNotice.ts';
 import type { Gym } from '../platform/gym/gym.ts';
 import type { Api } from '../platform/http/api.ts';
@@ -13,10 +14,12 @@ export function gymRoutes(api: Api, gym: Gym): void {
     payments: z.enum(PAYMENT_MODES),
     rulesUrl: z.string().nullable(),
     privacyUrl: z.string(),
+    reentryMinutes: z.int(),
   });
   healthRoute(api, gym);
   api.get('/gym', { config, schema: { summary: 'The gym', response: { 200: gymSchema } } }, async () => {
     const { gymName, timeZone, payments, rulesUrl } = gym.config;
-    return { name: gymName, timeZone, payments, rulesUrl, privacyUrl: privacyUrlOf(gym) };
+    const reentryMinutes = gym.config.reentry / MINUTE;
+    return { name: gymName, timeZone, payments, rulesUrl, privacyUrl: privacyUrlOf(gym), reentryMinutes };
   });
 }
