@@ -4,7 +4,7 @@ import type { Gym } from '../platform/gym/gym.ts';
 
 type Rows = Record<string, string | number>[];
 
-export const wallClock = ({ config: { timeZone } }: Gym, at: number): string =>
+export const wallClock = ({ config: { timeZone } }: Pick<Gym, 'config'>, at: number): string =>
   `${gymDateAt(at, timeZone)} ${gymClockAt(at, timeZone)}`;
 
 export const counted = (count: number, thing: string): string => `${count} ${thing}${count === 1 ? '' : 's'}`;

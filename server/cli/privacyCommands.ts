@@ -5,21 +5,15 @@ import {
   previewForStaff,
   withdrawRequest,
 } from '../capabilities/deletion/staffActions.ts';
-import { findMember, findMemberByEmail, fullName, type Member } from '../capabilities/members/members.ts';
+import { fullName, type Member } from '../capabilities/members/members.ts';
 import type { Gym } from '../platform/gym/gym.ts';
-import { emailSchema } from '../platform/mail/email.ts';
-import { orNotFound } from '../platform/util/refusal.ts';
+import { namedMember } from './namedMember.ts';
 import { counted, wallClock } from './output.ts';
 import { withGym } from './withGym.ts';
 
 /** Makes a command that takes a member's address or id. */
 const onMember = (work: (gym: Gym, member: Member) => Promise<void>) => (typed: string) =>
-  withGym(async gym => {
-    const { db } = gym.store;
-    const { data: email } = emailSchema.safeParse(typed);
-    const member = await (email ? findMemberByEmail(db, email) : findMember(db, typed.trim()));
-    await work(gym, orNotFound(member, 'member'));
-  });
+  withGym(async gym => work(gym, await namedMember(gym, typed)));
 
 const alreadyAsked = (gym: Gym, member: Member, eraseAt: number) =>
   `${fullName(member)} has already asked for deletion, and will be erased on ${wallClock(gym, eraseAt)}.`;

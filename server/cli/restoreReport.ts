@@ -1,8 +1,7 @@
-import { gymClockAt, gymDateAt } from '../../core/gymTime.ts';
 import type { Undone } from '../capabilities/backup/laterRecords.ts';
 import type { ReplayReport } from '../capabilities/backup/replayJournal.ts';
 import type { Config } from '../platform/settings/config.ts';
-import { counted, euros, formatTable } from './output.ts';
+import { counted, euros, formatTable, wallClock } from './output.ts';
 
 function printList(heading: string, rows: Parameters<typeof formatTable>[0]): void {
   if (rows.length > 0) console.log([heading, ...formatTable(rows)].join('\n'));
@@ -21,7 +20,7 @@ export function printReplayReport({ frozen, erased, lostInvoices, stoppedRenewal
   );
 }
 
-export function printUndone({ timeZone }: Config, { invoices, sessions, bookings }: Undone): void {
+export function printUndone(config: Config, { invoices, sessions, bookings }: Undone): void {
   const documents = (kind: string) =>
     invoices
       .filter(invoice => invoice.kind === kind)
@@ -35,7 +34,7 @@ export function printUndone({ timeZone }: Config, { invoices, sessions, bookings
       }));
   const dated = <Row extends { startsAt: number }>({ startsAt, ...row }: Row) => ({
     ...row,
-    starts: `${gymDateAt(startsAt, timeZone)} ${gymClockAt(startsAt, timeZone)}`,
+    starts: wallClock({ config }, startsAt),
   });
   printList('These sales are undone. Their invoices are kept:', documents('invoice'));
   printList('These refunds are undone. Their credit notes are kept:', documents('credit_note'));

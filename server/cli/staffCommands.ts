@@ -13,6 +13,7 @@ import { periodQuery, readPeriod } from '../platform/http/schemas.ts';
 import { emailSchema } from '../platform/mail/email.ts';
 import { SetupError } from '../platform/settings/config.ts';
 import { parseInput } from './input.ts';
+import { namedMember } from './namedMember.ts';
 import { counted, euros, printTable, wallClock } from './output.ts';
 import { sessionDescriber } from './sessionTable.ts';
 import { withGym } from './withGym.ts';
@@ -27,9 +28,6 @@ function printSale({ order, entitlement, invoice }: SaleOutcome): void {
 }
 
 export function sellProduct(member: string, productId: string): Promise<void> {
-  const buyer = member.includes('@')
-    ? parseInput(z.object({ email: emailSchema }), { email: member })
-    : { memberId: member.trim() };
   return withGym(async gym => {
     if (!(await findProduct(gym.store.db, productId))) {
       const ids = (await listProducts(gym.store.db)).map(({ id }) => id);
@@ -37,7 +35,8 @@ export function sellProduct(member: string, productId: string): Promise<void> {
         `No product on sale has the id "${productId}". On sale: ${ids.join(', ') || 'nothing'}.`,
       );
     }
-    printSale(await sell(gym, { ...buyer, productId }, FROM_COMMAND));
+    const buyer = await namedMember(gym, member);
+    printSale(await sell(gym, { memberId: buyer.id, productId }, FROM_COMMAND));
   });
 }
 
