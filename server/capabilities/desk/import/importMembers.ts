@@ -8,7 +8,7 @@ import { readTable } from '../../timetable/table.ts';
 import { MEMBER_LIST } from './layout.ts';
 import { groupPeople } from './people.ts';
 import { planImport, type ImportPlan } from './plan.ts';
-import { readRoll } from './recognise.ts';
+import { readExisting } from './recognise.ts';
 import { memberRowReader } from './rows.ts';
 
 export interface ImportOptions {
@@ -86,7 +86,7 @@ export async function importMembers(
   const { people, remarks, faults, ignoredColumns } = await readPeople(gym, text, options);
   if (faults.length > 0) return { faults, ignoredColumns };
 
-  const planOn = async (db: Db) => planImport(gym, people, await readRoll(db));
+  const planOn = async (db: Db) => planImport(gym, people, await readExisting(db));
   const plan = options.dryRun
     ? await planOn(gym.store.db)
     : await gym.store.writeExclusive(async tx => {

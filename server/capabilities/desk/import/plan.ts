@@ -4,7 +4,7 @@ import type { Gym } from '../../../platform/gym/gym.ts';
 import { newEntitlementRow } from '../../entitlements/entitlements.ts';
 import { fullName, newMemberRow, type Member } from '../../members/members.ts';
 import type { Person, Remark } from './people.ts';
-import { marksOf, recognise, type Roll } from './recognise.ts';
+import { marksOf, recognise, type Existing } from './recognise.ts';
 
 /** What an import adds. It never changes or removes anything. */
 export interface ImportPlan {
@@ -17,7 +17,7 @@ export interface ImportPlan {
 }
 
 /** Gives the address that a newcomer may have, with the reason when it is none. */
-function addressGiver(people: Person[], { members }: Roll) {
+function addressGiver(people: Person[], { members }: Existing) {
   const holders = new Map(members.map(member => [member.email, member]));
   const oldest = new Map<string | null, Person>();
   for (const person of people) {
@@ -48,7 +48,7 @@ function passesOf(gym: Gym, memberId: string, { passes }: Person): ImportPlan['p
   );
 }
 
-export function planImport(gym: Gym, people: Person[], roll: Roll): ImportPlan {
+export function planImport(gym: Gym, people: Person[], existing: Existing): ImportPlan {
   const plan: ImportPlan = {
     members: [],
     passes: [],
@@ -57,9 +57,9 @@ export function planImport(gym: Gym, people: Person[], roll: Roll): ImportPlan {
     knownPasses: 0,
     remarks: [],
   };
-  const recognised = recognise(gym, people, roll);
-  const addressOf = addressGiver(people, roll);
-  const marked = new Set(roll.marks.keys());
+  const recognised = recognise(gym, people, existing);
+  const addressOf = addressGiver(people, existing);
+  const marked = new Set(existing.marks.keys());
 
   function addNewcomer(person: Person): Member {
     const { email, whyNone } = addressOf(person);
@@ -87,7 +87,7 @@ export function planImport(gym: Gym, people: Person[], roll: Roll): ImportPlan {
     }
     if (recognised.has(person)) plan.knownMembers += 1;
     for (const pass of passesOf(gym, member.id, person)) {
-      if (roll.passIds.has(pass.id)) plan.knownPasses += 1;
+      if (existing.passIds.has(pass.id)) plan.knownPasses += 1;
       else plan.passes.push(pass);
     }
   }

@@ -10,14 +10,14 @@ export type KnownMember = Pick<
 >;
 
 /** Who is in the gym before the import. */
-export interface Roll {
+export interface Existing {
   members: KnownMember[];
   /** The member that each mark stands for, or `null` once they are erased. */
   marks: Map<string, string | null>;
   passIds: Set<string>;
 }
 
-export async function readRoll(db: Db): Promise<Roll> {
+export async function readExisting(db: Db): Promise<Existing> {
   const marks = await db.selectFrom('import_marks').selectAll().execute();
   const passes = await db.selectFrom('entitlements').select('id').where('orderId', 'is', null).execute();
   return {
@@ -42,15 +42,15 @@ export const marksOf = (gym: Gym, { key, details }: Person) => ({
 export type Recognised = KnownMember | 'erased';
 
 /** Finds those of the file who are or were members. The surest signs go first, and nobody is found twice. */
-export function recognise(gym: Gym, people: Person[], roll: Roll): Map<Person, Recognised> {
-  const byId = new Map(roll.members.map(member => [member.id, member]));
-  const byEmail = new Map(roll.members.map(member => [member.email, member]));
-  const byKey = Map.groupBy(roll.members, personKey);
+export function recognise(gym: Gym, people: Person[], existing: Existing): Map<Person, Recognised> {
+  const byId = new Map(existing.members.map(member => [member.id, member]));
+  const byEmail = new Map(existing.members.map(member => [member.email, member]));
+  const byKey = Map.groupBy(existing.members, personKey);
   const found = new Map<Person, Recognised>();
   const taken = new Set<Recognised>();
 
   function byMark(mark: string): Recognised | undefined {
-    const id = roll.marks.get(mark);
+    const id = existing.marks.get(mark);
     return id === undefined ? undefined : ((id === null ? undefined : byId.get(id)) ?? 'erased');
   }
 
