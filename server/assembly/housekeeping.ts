@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 import { DAY } from '../../core/gymTime.ts';
+import { SPENT_STEP_LIFETIME } from '../capabilities/deletion/spentSteps.ts';
 import { TOKEN_LIFETIME } from '../capabilities/members/tokens.ts';
 import { NOTIFICATION_LIFETIME } from '../capabilities/notifications/notifications.ts';
 import { inBatches } from '../platform/db/inBatches.ts';
@@ -19,6 +20,7 @@ const LAPSING: Lapsing[] = [
   { table: 'limits', key: ['subject', 'name'], time: 'lapsesAt', after: 0 },
   { table: 'tokens', key: ['hash'], time: 'lastUsedAt', after: TOKEN_LIFETIME },
   { table: 'deletion_receipts', key: ['hash'], time: 'createdAt', after: TOKEN_LIFETIME },
+  { table: 'spent_deletion_steps', key: ['hash'], time: 'createdAt', after: SPENT_STEP_LIFETIME },
   { table: 'idempotency_keys', key: ['hash'], time: 'createdAt', after: IDEMPOTENCY_LIFETIME },
   { table: 'notifications', key: ['id', 'memberId'], time: 'id', after: NOTIFICATION_LIFETIME },
 ];

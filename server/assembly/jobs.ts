@@ -5,6 +5,7 @@ import { noShowJob } from '../capabilities/bookings/noShows.ts';
 import { compactionJob } from '../capabilities/deletion/compaction.ts';
 import { erasureJob } from '../capabilities/deletion/erasure.ts';
 import { misdatedRequestsJob } from '../capabilities/deletion/misdatedRequests.ts';
+import { refundAfterErasureJob } from '../capabilities/deletion/unsettledCharges.ts';
 import { expiryJob } from '../capabilities/entitlements/expiry.ts';
 import { renewalJob } from '../capabilities/shop/renewal.ts';
 import { settlementJob } from '../capabilities/shop/settlement.ts';
@@ -29,6 +30,7 @@ export const JOBS: Job[] = [
   expiryJob,
   misdatedRequestsJob,
   irreversible(erasureJob),
+  refundAfterErasureJob,
   housekeepingJob,
   mailExpiryJob,
   mailJob,

@@ -9,10 +9,11 @@ import { GONE_WITHIN } from '../../platform/util/retention.ts';
 import { addressKeyOf, lockMember, takeAddressLock, type Member } from '../members/members.ts';
 import { oldestKeptOn } from '../shop/invoices.ts';
 import { rowsAbout } from './personalData.ts';
-import { dropLapsedSteps } from './spentSteps.ts';
+import { keepUnsettledCharges } from './unsettledCharges.ts';
 
 /** Needs the member's lock. */
 export async function eraseMember(gym: Gym, tx: Db, member: Member): Promise<void> {
+  await keepUnsettledCharges(tx, member.id);
   for (const { table, onErasure, link, value } of rowsAbout(member.id, addressKeyOf(gym, member))) {
     const change =
       onErasure === 'erased'
@@ -34,9 +35,8 @@ function eraseIfStillDue(gym: Gym, { id, email }: Pick<Member, 'id' | 'email'>):
   });
 }
 
-function purgeWhatIsNoLongerKept(gym: Gym): Promise<void> {
+function purgeOldInvoices(gym: Gym): Promise<void> {
   return gym.store.writeExclusive(async tx => {
-    await dropLapsedSteps(gym, tx);
     const { numDeletedRows } = await tx
       .deleteFrom('invoices')
       .where('issuedAt', '<', oldestKeptOn(gym.today()))
@@ -54,5 +54,5 @@ export const erasureJob = nightlyJob('erasure', async gym => {
     .where('eraseAt', '<=', gym.now())
     .execute();
   await forEachSettled(due, member => eraseIfStillDue(gym, member));
-  await purgeWhatIsNoLongerKept(gym);
+  await purgeOldInvoices(gym);
 });

@@ -170,6 +170,8 @@ export const OTHER_TABLES: Record<Exclude<keyof Tables, keyof typeof PERSONAL_TA
   server_keys: 'fingerprint',
   counters: 'name value',
   job_claims: 'name holder until',
+  // Filled at erasure, with no link to the member. The notice tells of it.
+  unsettled_charges: 'orderId',
   // Holds the journal's lines, of which the notice tells, between a commit and the journal's file.
   journal_queue: 'id entry',
 };

@@ -19,10 +19,3 @@ export async function isSpent(tx: Db, step: string): Promise<boolean> {
   const row = tx.selectFrom('spent_deletion_steps').select('hash').where('hash', '=', sha256(step));
   return (await row.executeTakeFirst()) !== undefined;
 }
-
-export async function dropLapsedSteps(gym: Gym, tx: Db): Promise<void> {
-  await tx
-    .deleteFrom('spent_deletion_steps')
-    .where('createdAt', '<=', gym.now() - SPENT_STEP_LIFETIME)
-    .execute();
-}

@@ -150,3 +150,27 @@ test("an erased member's invoices are purged ten years after the end of their ye
   assert.deepEqual(await keptOn('2037-12-31'), ['2027-000001', '2027-000002']);
   assert.deepEqual(await keptOn('2038-01-01'), ['2027-000002']);
 });
+
+test('a charge that is still unsettled at erasure is refunded once the processor answers', async t => {
+  const { gym, staff, clock, memberWith, runJobs } = await openSampleGym(t);
+  const member = await memberWith();
+  const { charge } = gym.processor;
+  const timeOut = () => Promise.reject(new Error('timeout'));
+  t.mock.method(gym.processor, 'charge', sent => charge(sent).then(timeOut));
+  const outage = t.mock.method(gym.processor, 'outcomeOf', timeOut);
+  const refund = t.mock.method(gym.processor, 'refund');
+  await member.post('/orders', { productId: 'pass10', paymentToken: 'test_approved' });
+  const [order] = await succeed(member.get('/me/orders'));
+
+  clock.set((await askForDeletion(member)).eraseAt);
+  await staff.post('/staff/jobs/run');
+  assert.equal((await staff.get(`/staff/members/${member.id}`)).status, 404);
+
+  outage.mock.restore();
+  for (let run = 0; run < 2; run++) await runJobs();
+  assert.deepEqual(
+    refund.mock.calls.map(call => call.arguments),
+    [[`test_${order.id}`]],
+  );
+  assert.doesNotMatch(JSON.stringify(await dumpTables(gym.store.db)), new RegExp(order.id));
+});

@@ -5,4 +5,6 @@ export interface DeletionTables {
   deletion_receipts: { hash: string; memberId: string | null; receipt: string; createdAt: Time };
   /** A request that was called off, or a frozen account's page that was left. Neither works again. */
   spent_deletion_steps: { hash: string; memberId: string; createdAt: Time };
+  /** An erased member's voided order, for which their card may have been charged. */
+  unsettled_charges: { orderId: string };
 }

@@ -106,6 +106,11 @@ const kept = (periods: Periods) => ({
     why: 'So that a phone which was offline can learn what happened',
     until: `${periods.signInDays} days after the request`,
   },
+  unsettledCharge: {
+    what: 'The random id of a card payment whose outcome is still unknown',
+    why: 'To refund the payment if it was taken',
+    until: 'Once the payment processor has answered',
+  },
   journal: {
     what: 'A hash of the account’s random id, with the time of the request. Until erasure, this journal also notes sign-outs, a new password, a bar, a stopped renewal and, encrypted, a new address',
     why: 'So that restoring a backup cannot bring the account back or undo those changes',

@@ -103,6 +103,11 @@ const kept = (periods: en.Periods): Tables['kept'] => ({
     why: 'Permettre à un téléphone resté hors ligne d’apprendre ce qui s’est passé',
     until: `${periods.signInDays} jours après la demande`,
   },
+  unsettledCharge: {
+    what: 'L’identifiant aléatoire d’un paiement par carte dont l’issue est encore inconnue',
+    why: 'Rembourser ce paiement s’il a été prélevé',
+    until: 'Dès que le prestataire de paiement a répondu',
+  },
   journal: {
     what: 'Une empreinte de l’identifiant aléatoire du compte, avec la date de la demande. Jusqu’à l’effacement, ce journal note aussi les déconnexions, un nouveau mot de passe, une exclusion, un renouvellement arrêté et, chiffrée, une nouvelle adresse',
     why: 'Éviter que la restauration d’une sauvegarde rétablisse le compte ou annule ces changements',
