@@ -8,43 +8,18 @@ import { sha256 } from '../../platform/util/ids.ts';
 import { moveIntoPlace } from '../../platform/util/moveIntoPlace.ts';
 import { TOKEN_LIFETIME } from '../members/tokens.ts';
 import { noticeJournalFaults } from './journalCheck.ts';
+import { latestOfEach, leaversIn } from './journalSummary.ts';
 
-function subjectOf(entry: JournalEntry): string | number {
-  if (entry.kind === 'invoice_numbered') return entry.year;
-  if (entry.kind === 'token_revoked') return entry.token;
-  if (entry.kind === 'key_revoked') return entry.key;
-  if (entry.kind === 'renewal_stopped') return `${entry.member} ${entry.product}`;
-  return 'member' in entry ? entry.member : '';
-}
-
-const invoiceNumberIn = (entry: JournalEntry) => (entry.kind === 'invoice_numbered' ? entry.number : 0);
-
-/** The last event of each kind about each subject, in order. The earlier ones add nothing to a restore. */
-export function latestOfEach(entries: JournalEntry[]): JournalEntry[] {
-  const latest = new Map<string, JournalEntry>();
-  for (const entry of entries) {
-    const key = `${entry.kind} ${subjectOf(entry)}`;
-    const earlier = latest.get(key);
-    if (earlier && invoiceNumberIn(earlier) > invoiceNumberIn(entry)) continue;
-    latest.delete(key);
-    latest.set(key, entry);
-  }
-  return [...latest.values()];
-}
-
-/** Of an erased member only the request is kept, and an address only while its member is there. */
+/** Of an erased member only the request and the import's marks are kept, and an address only while its member is there. */
 async function stillNeeded(gym: Gym, tx: Db, entries: JournalEntry[]): Promise<JournalEntry[]> {
   const members = new Set(
     (await tx.selectFrom('members').select('id').execute()).map(({ id }) => sha256(id)),
   );
-  const leaving = new Set<string>();
-  for (const entry of entries) {
-    if (entry.kind === 'deletion_requested') leaving.add(entry.member);
-    if (entry.kind === 'deletion_withdrawn') leaving.delete(entry.member);
-  }
+  const leaving = leaversIn(entries);
   return entries.flatMap(entry => {
     if (entry.kind === 'trimmed') return [];
     if (entry.kind === 'token_revoked') return entry.at < gym.now() - TOKEN_LIFETIME ? [] : entry;
+    if (entry.kind === 'import_marks') return leaving.has(entry.member) ? entry : [];
     if (!('member' in entry) || members.has(entry.member)) return entry;
     if (leaving.has(entry.member)) return entry.kind === 'deletion_requested' ? entry : [];
     // A restore lost this member, and restoring the database that it replaced would bring them back.

@@ -11,7 +11,8 @@ import { compactionJob } from '../deletion/compaction.ts';
 import { eraseMember } from '../deletion/erasure.ts';
 import { invoiceCounter } from '../shop/invoices.ts';
 import { appliedUpTo, markApplied, type CheckedJournal } from './journalCheck.ts';
-import { latestOfEach } from './journalTrim.ts';
+import { latestOfEach } from './journalSummary.ts';
+import { replayImportMarks } from './replayImportMarks.ts';
 import { replayMemberEvents } from './replayMemberEvents.ts';
 
 export interface ReplayReport {
@@ -110,6 +111,7 @@ export async function replayJournal(
       tx,
       journal.filter(entry => applied === 0 || numberOf(entry) > applied),
     );
+    await replayImportMarks(tx, journal);
     await markApplied(gym, tx, checked);
     const leaving = await tx.selectFrom('members').selectAll().where('eraseAt', 'is not', null).execute();
     const overdue = leaving.filter(({ eraseAt }) => Number(eraseAt) <= gym.now());

@@ -8,6 +8,7 @@ import { renderMessage, type MessageBuilder } from '../../platform/mail/renderMe
 import { sha256 } from '../../platform/util/ids.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
 import { releaseBookings, restoresEntryAt } from '../bookings/cancel.ts';
+import { journalMarks } from '../desk/import/marks.ts';
 import { addressKeyOf, updateMember, type Member } from '../members/members.ts';
 import { issueSecret, removeSecret } from '../members/secrets.ts';
 import { revokeAllTokens } from '../members/tokens.ts';
@@ -72,10 +73,11 @@ export async function currentReceipt(db: Db, member: Member): Promise<DeletionRe
  */
 export async function requestDeletion(
   gym: Gym,
-  { tx, record }: JournalTx,
+  journalTx: JournalTx,
   member: Member,
   expectedConsequences?: string,
 ): Promise<DeletionReceipt> {
+  const { tx, record } = journalTx;
   const current = await currentReceipt(tx, member);
   if (current) return current;
   // Read before the check, so that an entry which the check finds safe is not lost a moment later.
@@ -94,6 +96,7 @@ export async function requestDeletion(
     words.deletionRequested(formats.dateAndClock(Date.parse(receipt.eraseAt)), receipt.cancelledBookings),
   );
   await record({ kind: 'deletion_requested', member: sha256(member.id) });
+  await journalMarks(journalTx, member.id);
   return receipt;
 }
 

@@ -11,6 +11,8 @@ import { describeFailure, type Log } from '../util/log.ts';
 export type JournalEvent =
   | { kind: 'deletion_requested'; member: string }
   | { kind: 'deletion_withdrawn'; member: string }
+  /** The keyed hashes by which an import knows someone who has asked for deletion. */
+  | { kind: 'import_marks'; member: string; marks: string[] }
   | { kind: 'access_reset'; member: string }
   | { kind: 'password_changed'; member: string }
   | { kind: 'bar_changed'; member: string; barred: boolean }

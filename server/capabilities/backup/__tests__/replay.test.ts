@@ -80,3 +80,29 @@ test('a bar, its lifting, swapped addresses and a stopped renewal outlive a rest
     assert.equal((await succeed(server.as(payer.token).get('/me/orders'))).length, 1);
   });
 });
+
+test('a list imported again after the restore of an earlier backup brings back nobody who has left', async t => {
+  const gym = await newBackedUpGym(t);
+  const names = ['erased', 'frozen', 'kept', 'early', 'staying'];
+  const rows = names.map(name => `Martin,${name},${name}@example.org,1990-12-31`);
+  const list = gym.save('members.csv', ['last name,first name,email,birth date', ...rows].join('\n'));
+  const deletion = (action, name) => gym.run('deletion', action, `${name}@example.org`);
+  // This one has signed up, and asks before the import.
+  await gym.serving(({ url }) => gym.signUp(url, 'early@example.org', { firstName: 'early' }));
+  const backup = await gym.backUp();
+  await deletion('request', 'early');
+  await gym.run('import', list);
+  await Promise.all([deletion('request', 'erased'), deletion('request', 'kept')]);
+  await deletion('withdraw', 'kept');
+  gym.advanceClock(9 * DAY);
+  await gym.serving(({ runJobs }) => runJobs());
+  await deletion('request', 'frozen');
+
+  await gym.restore(backup);
+  await gym.run('import', list);
+  const { result } = await gym.serving(({ staff }) => succeed(staff.get('/staff/members')));
+  assert.deepEqual(
+    result.map(member => member.firstName),
+    ['kept', 'staying'],
+  );
+});

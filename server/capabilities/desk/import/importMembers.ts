@@ -6,6 +6,7 @@ import { settleOrder, type DateOrder } from '../../timetable/days.ts';
 import { tryRows, type Fault } from '../../timetable/problems.ts';
 import { readTable } from '../../timetable/table.ts';
 import { MEMBER_LIST } from './layout.ts';
+import { journalMarks } from './marks.ts';
 import { groupPeople } from './people.ts';
 import { planImport, type ImportPlan } from './plan.ts';
 import { readExisting } from './recognise.ts';
@@ -89,9 +90,10 @@ export async function importMembers(
   const planOn = async (db: Db) => planImport(gym, people, await readExisting(db));
   const plan = options.dryRun
     ? await planOn(gym.store.db)
-    : await gym.store.writeExclusive(async tx => {
-        const planned = await planOn(tx);
-        await write(gym, tx, planned, options);
+    : await gym.journal.writeExclusive(async journalTx => {
+        const planned = await planOn(journalTx.tx);
+        await write(gym, journalTx.tx, planned, options);
+        for (const id of planned.markedLeavers) await journalMarks(journalTx, id);
         return planned;
       });
   return { plan: { ...plan, remarks: [...remarks, ...plan.remarks].sort(byRow) }, ignoredColumns };

@@ -3,14 +3,17 @@ import type { Row } from '../../../platform/db/tables.ts';
 import type { Gym } from '../../../platform/gym/gym.ts';
 import { newEntitlementRow } from '../../entitlements/entitlements.ts';
 import { fullName, newMemberRow, type Member } from '../../members/members.ts';
+import { marksOf } from './marks.ts';
 import type { Person, Remark } from './people.ts';
-import { marksOf, recognise, type Existing } from './recognise.ts';
+import { recognise, type Existing, type KnownMember } from './recognise.ts';
 
 /** What an import adds. It never changes or removes anything. */
 export interface ImportPlan {
   members: Member[];
   passes: ReturnType<typeof newEntitlementRow>[];
   marks: Row<'import_marks'>[];
+  /** The ids of those who have asked for deletion, and get new marks. */
+  markedLeavers: Set<string>;
   knownMembers: number;
   knownPasses: number;
   remarks: Remark[];
@@ -53,6 +56,7 @@ export function planImport(gym: Gym, people: Person[], existing: Existing): Impo
     members: [],
     passes: [],
     marks: [],
+    markedLeavers: new Set(),
     knownMembers: 0,
     knownPasses: 0,
     remarks: [],
@@ -70,17 +74,19 @@ export function planImport(gym: Gym, people: Person[], existing: Existing): Impo
     return member;
   }
 
-  function addMarks(person: Person, memberId: string): void {
+  function addMarks(person: Person, { id, deletionRequestedAt }: KnownMember): void {
     for (const mark of Object.values(marksOf(gym, person))) {
-      if (!marked.has(mark)) plan.marks.push({ mark, memberId });
+      if (marked.has(mark)) continue;
       marked.add(mark);
+      plan.marks.push({ mark, memberId: id });
+      if (deletionRequestedAt !== null) plan.markedLeavers.add(id);
     }
   }
 
   for (const person of people) {
     const member = recognised.get(person) ?? addNewcomer(person);
     // Someone who is leaving is marked too, so that a run after their erasure still knows them.
-    if (member !== 'erased') addMarks(person, member.id);
+    if (member !== 'erased') addMarks(person, member);
     if (member === 'erased' || member.deletionRequestedAt !== null) {
       plan.remarks.push({ row: person.row, text: 'this person asked for deletion, and is left out' });
       continue;

@@ -2,6 +2,7 @@ import { foldForSearch } from '../../../../core/searchText.ts';
 import type { Db } from '../../../platform/db/store.ts';
 import type { Gym } from '../../../platform/gym/gym.ts';
 import { personKey, type Member } from '../../members/members.ts';
+import { marksOf } from './marks.ts';
 import type { Person } from './people.ts';
 
 export type KnownMember = Pick<
@@ -29,15 +30,6 @@ export async function readExisting(db: Db): Promise<Existing> {
     passIds: new Set(passes.map(({ id }) => id)),
   };
 }
-
-/**
- * Keyed hashes by which a later import knows this person, even once they have changed their details or
- * been erased. The loose one still fits if the address in the file has been edited.
- */
-export const marksOf = (gym: Gym, { key, details }: Person) => ({
-  exact: gym.vault.fingerprint(`import ${key} ${details.email ?? ''}`),
-  loose: gym.vault.fingerprint(`import ${key}`),
-});
 
 export type Recognised = KnownMember | 'erased';
 
