@@ -1,22 +1,14 @@
 import { closeSync, existsSync, openSync } from 'node:fs';
 import Database from 'better-sqlite3';
-import {
-  CompiledQuery,
-  Kysely,
-  SqliteAdapter,
-  SqliteDialect,
-  SqliteDriver,
-  SqliteQueryCompiler,
-  type DatabaseConnection,
-} from 'kysely';
+import { Kysely, SqliteAdapter, SqliteDialect, SqliteDriver, SqliteQueryCompiler } from 'kysely';
 import { sqliteCompaction } from './compactSqlite.ts';
 import { groupCommit } from './groupCommit.ts';
+import { WAIT_FOR_OTHER_PROCESS_MS, waitingForOtherWriters } from './otherWriters.ts';
 import type { Store } from './store.ts';
 import type { Tables } from './tables.ts';
 import { createWriteGate } from './writeGate.ts';
 
 const STATEMENTS_KEPT = 500;
-const WAIT_FOR_OTHER_PROCESS_MS = 30_000;
 
 function connect(path: string): Database.Database {
   // SQLite gives its log and index files the mode of the database file.
@@ -43,11 +35,20 @@ function connect(path: string): Database.Database {
   return connection;
 }
 
-/** A deferred transaction fails, without waiting, if another process writes between its read and its write. */
-class ImmediateDriver extends SqliteDriver {
-  override async beginTransaction(connection: DatabaseConnection): Promise<void> {
-    await connection.executeQuery(CompiledQuery.raw('begin immediate'));
-  }
+/**
+ * Takes the write lock as a transaction begins, or fails at once. A deferred transaction would fail midway
+ * if another process wrote between its read and its write.
+ */
+function immediateDriver(database: Database.Database): SqliteDriver {
+  const driver = new SqliteDriver({ database });
+  driver.beginTransaction = async () => {
+    try {
+      database.exec('pragma busy_timeout = 0; begin immediate');
+    } finally {
+      database.exec(`pragma busy_timeout = ${WAIT_FOR_OTHER_PROCESS_MS}`);
+    }
+  };
+  return driver;
 }
 
 /** SQLite can roll back schema changes, though Kysely does not count on it. */
@@ -68,11 +69,11 @@ class PlanOnceCompiler extends SqliteQueryCompiler {
 export function openSqlite(path: string): Store {
   const database = connect(path);
   const dialect = new SqliteDialect({ database });
-  dialect.createDriver = () => new ImmediateDriver({ database });
+  dialect.createDriver = () => immediateDriver(database);
   dialect.createAdapter = () => new TransactionalAdapter();
   dialect.createQueryCompiler = () => new PlanOnceCompiler();
   const db = new Kysely<Tables>({ dialect });
-  const gate = createWriteGate(groupCommit(db));
+  const gate = createWriteGate(waitingForOtherWriters(groupCommit(db)));
   const { write } = gate;
 
   return {

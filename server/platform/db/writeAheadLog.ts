@@ -10,6 +10,9 @@ const CUT_BYTES = 16_000_000;
 
 const logPath = (database: Database) => `${database.name}-wal`;
 
+export const isBusy = (error: unknown): boolean =>
+  String((error as { code?: unknown } | undefined)?.code).startsWith('SQLITE_BUSY');
+
 /** Runs `work` unless another connection holds a lock that it needs. */
 export function unlessBusy(database: Database, work: () => boolean): boolean {
   const usualWait = database.pragma('busy_timeout', { simple: true }) as number;
@@ -17,7 +20,7 @@ export function unlessBusy(database: Database, work: () => boolean): boolean {
   try {
     return work();
   } catch (error) {
-    if ((error as { code?: string }).code?.startsWith('SQLITE_BUSY')) return false;
+    if (isBusy(error)) return false;
     throw error;
   } finally {
     database.pragma(`busy_timeout = ${usualWait}`);
