@@ -22,6 +22,26 @@
 .masked {
   -webkit-text-security: disc;
 }
+.door button:disabled {
+  opacity: 0.45;
+  cursor: default;
+}
+.door button[aria-busy='true']::before {
+  display: inline-block;
+  width: 10px;
+  height: 10px;
+  margin-right: 8px;
+  border: 2px solid;
+  border-right-color: transparent;
+  border-radius: 50%;
+  animation: spin 0.8s linear infinite;
+  content: '';
+}
+@keyframes spin {
+  to {
+    rotate: 1turn;
+  }
+}
 
 .pairing {
   max-width: 520px;

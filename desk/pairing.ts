@@ -1,7 +1,7 @@
 import { signal } from '@preact/signals';
 import { RECORDED_SCAN_HOURS } from '../core/api/door.ts';
 import { HOUR } from '../core/gymTime.ts';
-import { createClient, RefusedError, UnreachableError } from './api/client.ts';
+import { createClient, isRefusal, isRequestFailure } from './api/client.ts';
 import { fetchReader } from './api/door.ts';
 import { openReception, type Reader, type Reception } from './reception.ts';
 import type { Scan } from './scans/scan.ts';
@@ -24,9 +24,8 @@ async function checkKey(key: string): Promise<Reader | KeyProblem> {
     // It can also change prices and write to every member, which is too much to leave in a browser.
     return role === 'staff' ? 'keyOfStaff' : { key, name, role };
   } catch (error) {
-    if (error instanceof UnreachableError) return 'keyUnchecked';
-    if (!(error instanceof RefusedError)) throw error;
-    return error.code === 'unauthorized' ? 'keyUnknown' : 'keyUnchecked';
+    if (!isRequestFailure(error)) throw error;
+    return isRefusal(error, 'unauthorized') ? 'keyUnknown' : 'keyUnchecked';
   }
 }
 

@@ -1,9 +1,9 @@
 import { computed, signal } from '@preact/signals';
 import type { KeyRole } from '../core/api/keys.ts';
-import { gymDateAt, MINUTE, SECOND } from '../core/gymTime.ts';
-import { createClient, RefusedError, UnreachableError } from './api/client.ts';
+import { MINUTE, SECOND } from '../core/gymTime.ts';
+import { createClient, isRequestFailure } from './api/client.ts';
 import { fetchReader, reverseEntry } from './api/door.ts';
-import { timeZone } from './i18n/language.ts';
+import { gymDateOf } from './i18n/formats.ts';
 import { createDisplay } from './scans/display.ts';
 import { createMemberList } from './scans/memberList.ts';
 import { answerOf, secondEntryFor, type Scan } from './scans/scan.ts';
@@ -67,7 +67,7 @@ export function openReception(
       clock.measure(now, askedAt);
       return true;
     } catch (error) {
-      if (error instanceof UnreachableError || error instanceof RefusedError) return false;
+      if (isRequestFailure(error)) return false;
       throw error;
     }
   }
@@ -113,7 +113,7 @@ export function openReception(
     isDesk,
     client,
     now: clock.now,
-    today: computed(() => gymDateAt(polledAt.value, timeZone)),
+    today: computed(() => gymDateOf(polledAt.value)),
     display,
     entriesVersion,
     openMemberId,

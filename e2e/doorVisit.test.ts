@@ -69,7 +69,7 @@ test('staff give a mistaken entry back once, even when the first reply is lost',
   await press('Camille', 'Give back').click();
   assert.equal(await left(), 4);
   await press('Camille', 'Yes, give it back').click();
-  await desk.see(/never given back twice/);
+  await desk.see(/never does it twice/);
   await press('Camille', 'Yes, give it back').click();
   await desk.see('Entry given back');
   assert.equal(await left(), 5);

@@ -16,6 +16,14 @@ export class RefusedError extends Error {
 /** No answer came from the gym's server. The request may still have taken effect. */
 export class UnreachableError extends Error {}
 
+export type RequestFailure = RefusedError | UnreachableError;
+
+export const isRequestFailure = (error: unknown): error is RequestFailure =>
+  error instanceof RefusedError || error instanceof UnreachableError;
+
+export const isRefusal = (error: unknown, code: RefusalCode) =>
+  error instanceof RefusedError && error.code === code;
+
 export interface RequestOptions<Body = unknown> {
   /** `POST` with a body, `GET` without. */
   method?: 'GET' | 'POST' | 'PUT' | 'PATCH' | 'DELETE';

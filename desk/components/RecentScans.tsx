@@ -1,3 +1,4 @@
+import { joinFacts } from '../i18n/formats.ts';
 import { messages } from '../i18n/language.ts';
 import { describeScan } from '../scans/describeScan.ts';
 import type { Scan } from '../scans/scan.ts';
@@ -50,9 +51,7 @@ export function RecentScans() {
           {others.length > 0 && <ScanList label={m.labels.recentScans} scans={others} />}
         </div>
       )}
-      {!isShown && previous && (
-        <p>{m.previous([previous.name, previous.title].filter(Boolean).join(' · '))}</p>
-      )}
+      {!isShown && previous && <p>{m.previous(joinFacts(previous.name, previous.title))}</p>}
     </section>
   );
 }

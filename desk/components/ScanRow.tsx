@@ -1,24 +1,30 @@
-import { RefusedError, UnreachableError } from '../api/client.ts';
-import { formatMoment, messages } from '../i18n/language.ts';
+import { formatRecent, joinFacts } from '../i18n/formats.ts';
+import { messages } from '../i18n/language.ts';
+import { describeFailure, useAction } from '../panel/useAction.ts';
 import { describeScan } from '../scans/describeScan.ts';
 import { answerOf, isRepeat, type Scan } from '../scans/scan.ts';
-import { ConfirmedButton } from './ConfirmedButton.tsx';
+import { ConfirmButton } from './ActionButton.tsx';
 import { useReception } from './receptionContext.ts';
 
 function GiveBack({ entryId }: { entryId: string }) {
   const { giveBack } = useReception();
   const { labels } = messages();
-
-  async function attempt() {
-    try {
-      return void (await giveBack(entryId));
-    } catch (error) {
-      if (error instanceof UnreachableError) return labels.giveBackUnanswered;
-      if (error instanceof RefusedError) return labels.giveBackRefused;
-      throw error;
-    }
-  }
-  return <ConfirmedButton label={labels.giveBack} confirmLabel={labels.giveBackConfirm} act={attempt} />;
+  const { run, running, failure } = useAction();
+  return (
+    <>
+      <ConfirmButton
+        label={labels.giveBack}
+        confirmation={labels.giveBackConfirm}
+        isBusy={running.value !== undefined}
+        onConfirm={() => run(entryId, async () => void (await giveBack(entryId)))}
+      />
+      {failure.value && (
+        <p class="problem" role="alert">
+          {describeFailure(failure.value)}
+        </p>
+      )}
+    </>
+  );
 }
 
 export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolean }) {
@@ -30,12 +36,12 @@ export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolea
 
   const name = description.name ?? labels.unnamed;
   const title = answer?.result === 'granted' ? labels.letIn : description.title;
-  const summary = scan.givenBack ? labels.givenBack : [title, ...description.facts].join(' · ');
+  const summary = scan.givenBack ? labels.givenBack : joinFacts(title, ...description.facts);
   return (
     <li class={`scan-row ${scan.givenBack || isRepeat(answer) ? 'idle' : description.tone}`}>
       <div class="scan-text">
         <p class="scan-name">
-          <time>{formatMoment(scan.at, today.value)}</time> {name}
+          <time>{formatRecent(scan.at, today.value)}</time> {name}
         </p>
         <p>{summary}</p>
       </div>
@@ -46,10 +52,11 @@ export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolea
           </button>
         )}
         {offersGuest && (
-          <ConfirmedButton
+          <ConfirmButton
             label={labels.chargeAgain}
-            confirmLabel={labels.chargeAgainConfirm}
-            act={() => void chargeAgain(scan)}
+            confirmation={labels.chargeAgainConfirm}
+            worksOffline
+            onConfirm={() => chargeAgain(scan)}
           />
         )}
         {entryId && <GiveBack entryId={entryId} />}

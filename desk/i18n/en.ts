@@ -1,4 +1,6 @@
-const scans = (count: number) => `${count} ${count === 1 ? 'scan' : 'scans'}`;
+export const counted = (count: number, one: string, many = `${one}s`) =>
+  `${count} ${count === 1 ? one : many}`;
+const scans = (count: number) => counted(count, 'scan');
 
 /** The reference: the other language must have exactly these keys. */
 export const en = {
@@ -52,8 +54,6 @@ export const en = {
     giveBack: 'Give back',
     giveBackConfirm: 'Yes, give it back',
     givenBack: 'Entry given back',
-    giveBackUnanswered: 'The server did not answer. Try again: an entry is never given back twice.',
-    giveBackRefused: 'This entry can no longer be given back.',
     useCamera: 'Use the camera',
     stopCamera: 'Stop the camera',
     switchCamera: 'Other camera',
@@ -65,7 +65,7 @@ export const en = {
     decoderMissing: 'The camera needs the server the first time that it is used. Try again once it is back.',
     tryAgain: 'Try again',
   },
-  queued: (count: number) => `${count} more ${count === 1 ? 'scan' : 'scans'} waiting`,
+  queued: (count: number) => `${counted(count, 'more scan')} waiting`,
   previous: (summary: string) => `Just before: ${summary}`,
   toSend: (count: number) => `${scans(count)} recorded, not yet verified`,
   toReview: (count: number) =>
@@ -78,7 +78,7 @@ export const en = {
   bases: { booking: 'Booked session', reentry: 'Re-entry, nothing charged' },
   unlimited: 'Unlimited entries',
   entriesLeft: (count: number) =>
-    count === 0 ? 'Last entry of this pass' : `${count} ${count === 1 ? 'entry' : 'entries'} left`,
+    count === 0 ? 'Last entry of this pass' : `${counted(count, 'entry', 'entries')} left`,
   minor: 'Under 18: check the guardian’s waiver',
   alsoHolds: (name: string, balance: string) => `Also holds ${name}: ${balance.toLowerCase()}`,
   alreadyLetInAt: (time: string) => `Already let in at ${time}`,

@@ -1,6 +1,6 @@
 import type { en } from './en.ts';
 
-const plural = (count: number, one: string, many: string) => `${count} ${count < 2 ? one : many}`;
+export const counted = (count: number, one: string, many = `${one}s`) => `${count} ${count < 2 ? one : many}`;
 
 export const fr: typeof en = {
   labels: {
@@ -55,9 +55,6 @@ export const fr: typeof en = {
     giveBack: 'Rendre',
     giveBackConfirm: 'Oui, rendre l’entrée',
     givenBack: 'Entrée rendue',
-    giveBackUnanswered:
-      'Le serveur ne répond pas. Réessayez\u00a0: une entrée n’est jamais rendue deux fois.',
-    giveBackRefused: 'Cette entrée ne peut plus être rendue.',
     useCamera: 'Utiliser la caméra',
     stopCamera: 'Arrêter la caméra',
     switchCamera: 'Autre caméra',
@@ -71,20 +68,20 @@ export const fr: typeof en = {
     decoderMissing: 'La caméra a besoin du serveur à sa première utilisation. Réessayez à son retour.',
     tryAgain: 'Réessayer',
   },
-  queued: count => `${count} ${count < 2 ? 'autre scan' : 'autres scans'} en attente`,
+  queued: count => `${counted(count, 'autre scan', 'autres scans')} en attente`,
   previous: summary => `Juste avant\u00a0: ${summary}`,
   toSend: count =>
-    plural(count, 'scan enregistré, pas encore vérifié', 'scans enregistrés, pas encore vérifiés'),
+    counted(count, 'scan enregistré, pas encore vérifié', 'scans enregistrés, pas encore vérifiés'),
   toReview: count =>
-    `${plural(count, 'scan enregistré pendant une coupure a été refusé', 'scans enregistrés pendant une coupure ont été refusés')}. Rien n’a été décompté.`,
+    `${counted(count, 'scan enregistré pendant une coupure a été refusé', 'scans enregistrés pendant une coupure ont été refusés')}. Rien n’a été décompté.`,
   unpairLoses: count =>
-    plural(
+    counted(
       count,
       'scan pas encore envoyé sera perdu, et jamais décompté.',
       'scans pas encore envoyés seront perdus, et jamais décomptés.',
     ),
   scansLeft: count =>
-    plural(
+    counted(
       count,
       'scan enregistré ici sera envoyé dès que cet ordinateur aura une nouvelle clé.',
       'scans enregistrés ici seront envoyés dès que cet ordinateur aura une nouvelle clé.',
@@ -94,9 +91,7 @@ export const fr: typeof en = {
   bases: { booking: 'Séance réservée', reentry: 'Retour, rien n’est décompté' },
   unlimited: 'Entrées illimitées',
   entriesLeft: count =>
-    count === 0
-      ? 'Dernière entrée de cette formule'
-      : `${count} ${count < 2 ? 'entrée restante' : 'entrées restantes'}`,
+    count === 0 ? 'Dernière entrée de cette formule' : counted(count, 'entrée restante', 'entrées restantes'),
   minor: 'Moins de 18 ans\u00a0: vérifier l’autorisation parentale',
   alsoHolds: (name, balance) => `A aussi ${name}\u00a0: ${balance.toLowerCase()}`,
   alreadyLetInAt: time => `Entrée déjà accordée à ${time}`,

@@ -2,7 +2,7 @@ import { useSignal } from '@preact/signals';
 import { useLayoutEffect } from 'preact/hooks';
 import { useReception } from '../components/receptionContext.ts';
 import { describeScan } from '../scans/describeScan.ts';
-import { joinFacts } from './formats.ts';
+import { joinFacts } from '../i18n/formats.ts';
 
 const READABLE_SHARE = 0.75;
 

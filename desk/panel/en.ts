@@ -1,8 +1,8 @@
 import type { StaffChangeKind } from '../../core/api/desk.ts';
 import type { FieldProblem, RefusalCode } from '../../core/api/refusal.ts';
 import type { BookingOutcome } from '../../core/bookingRules.ts';
+import { counted } from '../i18n/en.ts';
 
-const counted = (count: number, one: string, many = `${one}s`) => `${count} ${count === 1 ? one : many}`;
 const entries = (count: number) => counted(count, 'entry', 'entries');
 
 /** The reference: the other language must have exactly these keys. */
@@ -10,8 +10,6 @@ export const en = {
   panel: 'Members and today’s sessions',
   members: 'Members',
   back: 'Back',
-  cancel: 'Cancel',
-  tryAgain: 'Try again',
   loading: 'Loading…',
   showMore: (count: number) => `Show ${count} more`,
   showFewer: 'Show fewer',

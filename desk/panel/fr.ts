@@ -1,14 +1,12 @@
+import { counted } from '../i18n/fr.ts';
 import type { en } from './en.ts';
 
-const counted = (count: number, one: string, many = `${one}s`) => `${count} ${count < 2 ? one : many}`;
 const entries = (count: number) => counted(count, 'entrée');
 
 export const fr: typeof en = {
   panel: 'Membres et séances du jour',
   members: 'Membres',
   back: 'Retour',
-  cancel: 'Annuler',
-  tryAgain: 'Réessayer',
   loading: 'Chargement…',
   showMore: count => `En afficher ${count} de plus`,
   showFewer: 'En afficher moins',

@@ -143,26 +143,6 @@
   stroke-linecap: round;
   stroke-linejoin: round;
 }
-.panel button:disabled {
-  opacity: 0.45;
-  cursor: default;
-}
-.panel button[aria-busy='true']::before {
-  display: inline-block;
-  width: 10px;
-  height: 10px;
-  margin-right: 8px;
-  border: 2px solid;
-  border-right-color: transparent;
-  border-radius: 50%;
-  animation: spin 0.8s linear infinite;
-  content: '';
-}
-@keyframes spin {
-  to {
-    rotate: 1turn;
-  }
-}
 .button-grid {
   display: grid;
   grid-template-columns: repeat(2, minmax(0, 1fr));

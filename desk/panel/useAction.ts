@@ -1,14 +1,12 @@
 import { useSignal } from '@preact/signals';
-import { RefusedError, UnreachableError } from '../api/client.ts';
-import type { Phrase } from './wording.ts';
-
-export type Failure = RefusedError | UnreachableError;
+import { isRequestFailure, RefusedError, type RequestFailure } from '../api/client.ts';
+import { words, type Phrase } from './wording.ts';
 
 /** Runs a view's changes one at a time, and keeps what became of the last. */
 export function useAction() {
   /** Names the control that is waiting. */
   const running = useSignal<string | undefined>(undefined);
-  const failure = useSignal<Failure | undefined>(undefined);
+  const failure = useSignal<RequestFailure | undefined>(undefined);
   const done = useSignal<Phrase | undefined>(undefined);
 
   function clear() {
@@ -23,7 +21,7 @@ export function useAction() {
     try {
       done.value = await work();
     } catch (error) {
-      if (!(error instanceof RefusedError || error instanceof UnreachableError)) throw error;
+      if (!isRequestFailure(error)) throw error;
       failure.value = error;
     } finally {
       running.value = undefined;
@@ -34,5 +32,8 @@ export function useAction() {
 }
 export type Action = ReturnType<typeof useAction>;
 
-export const isRefusal = (error: unknown, code: RefusedError['code']) =>
-  error instanceof RefusedError && error.code === code;
+export function describeFailure(failure: RequestFailure): string {
+  const { refusals, unanswered, refused } = words();
+  if (!(failure instanceof RefusedError)) return unanswered;
+  return refusals[failure.code as keyof typeof refusals] ?? refused(failure.message);
+}

@@ -1,6 +1,6 @@
 import type { DoorAnswer, Shortfall } from '../../core/api/door.ts';
-import { gymDateAt } from '../../core/gymTime.ts';
-import { formatDate, formatMoment, formatPrice, formatTime, messages, timeZone } from '../i18n/language.ts';
+import { formatDate, formatPrice, formatRecent, formatTime, gymDateOf, listFacts } from '../i18n/formats.ts';
+import { messages } from '../i18n/language.ts';
 import type { Scan } from './scan.ts';
 
 export type Tone = 'granted' | 'refused' | 'caution';
@@ -15,18 +15,16 @@ export interface Description {
   forecast?: DoorAnswer['result'];
 }
 
-const present = (texts: (string | false | undefined)[]) => texts.filter(text => typeof text === 'string');
-
 function grantFacts({ basis, entriesLeft, paidWith, alsoHolds = [], member }: DoorAnswer): string[] {
   const m = messages();
   const balance = (left: number | null) => (left === null ? m.unlimited : m.entriesLeft(left));
-  return present([
+  return listFacts(
     (basis === 'booking' || basis === 'reentry') && m.bases[basis],
     paidWith,
     entriesLeft !== undefined && balance(entriesLeft),
     ...alsoHolds.map(held => m.alsoHolds(held.name, balance(held.entriesLeft))),
     member?.minor && m.minor,
-  ]);
+  );
 }
 
 function explainShortfall(shortfall: Shortfall): string[] {
@@ -47,12 +45,12 @@ function explainRefusal({ reason, shortfall, enteredAt, scanAgainAt, scanAgainCo
   const [why, advice] = (shortfall && explainShortfall(shortfall)) ?? (reason && m.reasons[reason]) ?? [];
   const entered = enteredAt && m.alreadyLetInAt(formatTime(enteredAt));
   return {
-    facts: present(reason === 'just_entered' ? [entered ?? why] : [why, entered]),
-    advice: present([
+    facts: reason === 'just_entered' ? listFacts(entered ?? why) : listFacts(why, entered),
+    advice: listFacts(
       advice,
       scanAgainAt && m.scanAgainFrom(formatTime(scanAgainAt)),
       scanAgainCosts && m.scanAgainCosts,
-    ]).join(' '),
+    ).join(' '),
   };
 }
 
@@ -87,7 +85,7 @@ export function describeScan(scan: Scan): Description {
     return { ...notice, name: outcome.answer.member?.name, facts: grantFacts(outcome.answer) };
   }
   if (outcome.kind === 'recorded' && outcome.forecast && outcome.listedAt) {
-    const asOf = m.asOfLastContact(formatMoment(outcome.listedAt, gymDateAt(scan.at, timeZone)));
+    const asOf = m.asOfLastContact(formatRecent(outcome.listedAt, gymDateOf(scan.at)));
     const { forecast } = outcome;
     return {
       ...notice,

@@ -1,6 +1,6 @@
 import { RECORDED_SCAN_HOURS, type DoorList } from '../../core/api/door.ts';
 import { HOUR, MINUTE } from '../../core/gymTime.ts';
-import { UnreachableError, RefusedError, type Client } from '../api/client.ts';
+import { isRequestFailure, type Client } from '../api/client.ts';
 import { fetchMemberList } from '../api/door.ts';
 import type { ServerClock } from '../serverClock.ts';
 import type { ScopedStore } from '../storage/scopedStore.ts';
@@ -30,7 +30,7 @@ export function createMemberList(
       onRefreshed(fresh);
       await store.put(STORED_AS, fresh);
     } catch (error) {
-      if (!(error instanceof UnreachableError || error instanceof RefusedError)) throw error;
+      if (!isRequestFailure(error)) throw error;
       askedAt = -Infinity;
     }
   }

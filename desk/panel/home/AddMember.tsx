@@ -1,12 +1,13 @@
 import { useRef } from 'preact/hooks';
+import { isRefusal } from '../../api/client.ts';
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
 import { language } from '../../i18n/language.ts';
 import { addMember } from '../api.ts';
-import { ActionButton } from '../parts/ActionButton.tsx';
 import { DetailFields, useDetails } from '../parts/DetailFields.tsx';
 import { Form } from '../parts/Form.tsx';
 import { View } from '../parts/View.tsx';
-import { isRefusal, useAction } from '../useAction.ts';
+import { useAction } from '../useAction.ts';
 import { words } from '../wording.ts';
 
 export function AddMember({ onClose }: { onClose(): void }) {

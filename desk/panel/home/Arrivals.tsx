@@ -1,8 +1,7 @@
 import { useSignal } from '@preact/signals';
 import { ENTRIES_PAGE_SIZE, type Arrival } from '../../../core/api/door.ts';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatTime } from '../../i18n/language.ts';
-import { joinFacts } from '../formats.ts';
+import { formatTime, joinFacts } from '../../i18n/formats.ts';
 import { Loaded } from '../parts/Loaded.tsx';
 import { Row, RowList } from '../parts/Rows.tsx';
 import { useResource } from '../useResource.ts';

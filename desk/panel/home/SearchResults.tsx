@@ -1,8 +1,7 @@
 import { MEMBERS_LISTED, type DeskMember } from '../../../core/api/desk.ts';
 import { foldForSearch } from '../../../core/searchText.ts';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatDate } from '../../i18n/language.ts';
-import { fullName, joinFacts } from '../formats.ts';
+import { formatDate, fullName, joinFacts } from '../../i18n/formats.ts';
 import { Loaded } from '../parts/Loaded.tsx';
 import { MemberPills } from '../parts/MemberPills.tsx';
 import { Pill, Row, RowList } from '../parts/Rows.tsx';

@@ -1,8 +1,8 @@
 import { useSignal } from '@preact/signals';
 import { REASON_MAX_LENGTH } from '../../../core/api/desk.ts';
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
 import { changeMember } from '../api.ts';
-import { ActionButton } from '../parts/ActionButton.tsx';
 import { Field, Form } from '../parts/Form.tsx';
 import { words } from '../wording.ts';
 import type { MemberProps } from './openMember.ts';

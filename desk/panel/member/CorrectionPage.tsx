@@ -3,22 +3,21 @@ import { useRef } from 'preact/hooks';
 import { REASON_MAX_LENGTH } from '../../../core/api/desk.ts';
 import type { Entitlement } from '../../../core/api/shop.ts';
 import { readTypedDate } from '../../../core/profileRules.ts';
+import { isRefusal } from '../../api/client.ts';
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
 import { correctPass } from '../api.ts';
-import { asTyped } from '../formats.ts';
-import { ActionButton } from '../parts/ActionButton.tsx';
+import { asTyped } from '../../i18n/formats.ts';
 import { Field, Form, refuseFields } from '../parts/Form.tsx';
 import { Row, RowList } from '../parts/Rows.tsx';
-import { isRefusal } from '../useAction.ts';
 import { words } from '../wording.ts';
 import type { MemberProps } from './openMember.ts';
-import { describePass, useToday } from './Passes.tsx';
+import { describePass } from './Passes.tsx';
 
 export function CorrectionPage({ member, pass }: MemberProps & { pass: Entitlement }) {
   const { action, change, isBusy, latestFile } = member;
-  const { client } = useReception();
+  const { client, today } = useReception();
   const { hints, passes } = words();
-  const today = useToday();
   /** What staff are correcting. It follows the server only once they have been told of a change. */
   const seen = useRef(pass);
   const entriesText = useSignal(String(pass.entriesLeft ?? ''));
@@ -70,7 +69,7 @@ export function CorrectionPage({ member, pass }: MemberProps & { pass: Entitleme
 
   return (
     <Form action={action} onSubmit={submit}>
-      <RowList>{[<Row title={pass.name} detail={describePass(pass, today)} />]}</RowList>
+      <RowList>{[<Row title={pass.name} detail={describePass(pass, today.value)} />]}</RowList>
       {pass.entriesLeft !== null && (
         <Field name="entriesLeft" text={entriesText} action={action} inputMode="numeric" />
       )}

@@ -1,15 +1,14 @@
 import { useSignal } from '@preact/signals';
 import type { DeletionPreview } from '../../../core/api/deletion.ts';
 import { lastingLosses } from '../../../core/deletionRules.ts';
+import { isRefusal } from '../../api/client.ts';
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatDate } from '../../i18n/language.ts';
+import { formatDate, formatMoment, joinFacts } from '../../i18n/formats.ts';
 import { memberPath, requestDeletion } from '../api.ts';
-import { formatMoment, joinFacts } from '../formats.ts';
-import { ActionButton } from '../parts/ActionButton.tsx';
 import { Form } from '../parts/Form.tsx';
 import { Loaded } from '../parts/Loaded.tsx';
 import { Row, RowList } from '../parts/Rows.tsx';
-import { isRefusal } from '../useAction.ts';
 import { useResource } from '../useResource.ts';
 import { words } from '../wording.ts';
 import { ExportButton } from './ExportButton.tsx';

@@ -1,10 +1,10 @@
 import { useRef } from 'preact/hooks';
+import { isRefusal } from '../../api/client.ts';
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
 import { changeMember } from '../api.ts';
-import { ActionButton } from '../parts/ActionButton.tsx';
 import { DetailFields, useDetails } from '../parts/DetailFields.tsx';
 import { Form } from '../parts/Form.tsx';
-import { isRefusal } from '../useAction.ts';
 import { words } from '../wording.ts';
 import type { MemberProps } from './openMember.ts';
 

@@ -1,8 +1,8 @@
 import type { CorrectionLine, MemberEntry } from '../../../core/api/door.ts';
+import { ConfirmButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatDate, messages } from '../../i18n/language.ts';
-import { formatMoment, joinFacts } from '../formats.ts';
-import { ConfirmButton } from '../parts/ActionButton.tsx';
+import { formatDate, formatMoment, joinFacts } from '../../i18n/formats.ts';
+import { messages } from '../../i18n/language.ts';
 import { Pill, Row, RowList } from '../parts/Rows.tsx';
 import { words } from '../wording.ts';
 import type { MemberProps } from './openMember.ts';

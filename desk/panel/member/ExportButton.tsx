@@ -1,6 +1,6 @@
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
 import { fetchExport } from '../api.ts';
-import { ActionButton } from '../parts/ActionButton.tsx';
 import { saveFile } from '../saveFile.ts';
 import { words } from '../wording.ts';
 import type { MemberProps } from './openMember.ts';

@@ -1,9 +1,15 @@
 import { bookingOutcome } from '../../../core/bookingRules.ts';
+import { ActionButton, ConfirmButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatDate, formatTime } from '../../i18n/language.ts';
+import {
+  formatDate,
+  formatHours,
+  formatMoment,
+  formatTime,
+  fullName,
+  joinFacts,
+} from '../../i18n/formats.ts';
 import { changeMember, withdrawDeletion } from '../api.ts';
-import { formatHours, formatMoment, fullName, joinFacts } from '../formats.ts';
-import { ActionButton, ConfirmButton } from '../parts/ActionButton.tsx';
 import { Pill, Row, RowList } from '../parts/Rows.tsx';
 import { words } from '../wording.ts';
 import { Entries } from './Entries.tsx';
@@ -148,12 +154,13 @@ export function FilePage({ member }: MemberProps) {
       <WaitingOrders member={member} />
       {!file.eraseAt && (
         <div class="button-grid">
-          <button
-            class={hasOrderToPay || file.barred ? 'tinted' : undefined}
-            onClick={({ detail }) => detail > 1 || letIn({ id: file.id, name: fullName(file) })}
+          <ActionButton
+            look={hasOrderToPay || file.barred ? 'tinted' : undefined}
+            worksOffline
+            onPress={() => letIn({ id: file.id, name: fullName(file) })}
           >
             {w.letIn}
-          </button>
+          </ActionButton>
           <button class="tinted" onClick={() => show({ name: 'sell' })}>
             {w.titles.sell}
           </button>

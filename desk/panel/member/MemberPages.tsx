@@ -3,7 +3,7 @@ import type { MemberFile } from '../../../core/api/desk.ts';
 import { UnreachableError } from '../../api/client.ts';
 import { useReception } from '../../components/receptionContext.ts';
 import { memberPath } from '../api.ts';
-import { fullName } from '../formats.ts';
+import { fullName } from '../../i18n/formats.ts';
 import { Loaded } from '../parts/Loaded.tsx';
 import { View } from '../parts/View.tsx';
 import { useAction } from '../useAction.ts';

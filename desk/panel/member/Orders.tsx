@@ -1,9 +1,8 @@
 import type { Invoice, Order } from '../../../core/api/shop.ts';
+import { ActionButton, ConfirmButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatPrice } from '../../i18n/language.ts';
+import { formatDay, formatMoment, formatPrice, fullName, joinFacts } from '../../i18n/formats.ts';
 import { confirmOrder, dropOrder, fetchInvoice } from '../api.ts';
-import { formatDay, formatMoment, fullName, joinFacts } from '../formats.ts';
-import { ActionButton, ConfirmButton } from '../parts/ActionButton.tsx';
 import { Row, RowList } from '../parts/Rows.tsx';
 import { saveFile } from '../saveFile.ts';
 import { words } from '../wording.ts';

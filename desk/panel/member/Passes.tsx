@@ -1,9 +1,7 @@
 import type { GymDate } from '../../../core/api/catalog.ts';
 import type { Entitlement } from '../../../core/api/shop.ts';
-import { gymDateAt } from '../../../core/gymTime.ts';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatDate, timeZone } from '../../i18n/language.ts';
-import { joinFacts } from '../formats.ts';
+import { formatDate, joinFacts } from '../../i18n/formats.ts';
 import { Row, RowList } from '../parts/Rows.tsx';
 import { words } from '../wording.ts';
 import type { MemberProps } from './openMember.ts';
@@ -20,13 +18,9 @@ export function describePass(pass: Entitlement, today: GymDate): string {
   );
 }
 
-export function useToday(): GymDate {
-  return gymDateAt(useReception().now(), timeZone);
-}
-
 export function Passes({ member: { file, show } }: MemberProps) {
   const { passes } = words();
-  const today = useToday();
+  const today = useReception().today.value;
   const active = file.entitlements.filter(({ status }) => status === 'active');
   const others = file.entitlements.filter(pass => !active.includes(pass));
   return (

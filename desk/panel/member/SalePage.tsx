@@ -1,11 +1,10 @@
 import { useSignal } from '@preact/signals';
 import type { Product } from '../../../core/api/catalog.ts';
 import { RefusedError } from '../../api/client.ts';
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatPrice } from '../../i18n/language.ts';
+import { formatPrice, joinFacts } from '../../i18n/formats.ts';
 import { sell } from '../api.ts';
-import { joinFacts } from '../formats.ts';
-import { ActionButton } from '../parts/ActionButton.tsx';
 import { Form } from '../parts/Form.tsx';
 import { Loaded } from '../parts/Loaded.tsx';
 import { useResource } from '../useResource.ts';

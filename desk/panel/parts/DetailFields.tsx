@@ -1,7 +1,7 @@
 import { signal } from '@preact/signals';
 import { useMemo } from 'preact/hooks';
 import type { DeskMember } from '../../../core/api/desk.ts';
-import { asTyped } from '../formats.ts';
+import { asTyped } from '../../i18n/formats.ts';
 import type { Action } from '../useAction.ts';
 import { words } from '../wording.ts';
 import { Field } from './Form.tsx';

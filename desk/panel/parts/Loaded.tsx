@@ -1,5 +1,6 @@
 import type { ComponentChildren } from 'preact';
-import { formatTime } from '../../i18n/language.ts';
+import { formatTime } from '../../i18n/formats.ts';
+import { messages } from '../../i18n/language.ts';
 import type { Resource } from '../useResource.ts';
 import { words } from '../wording.ts';
 
@@ -26,7 +27,7 @@ export function Loaded<Body>({ resource, children }: LoadedProps<Body>) {
       <p>{w.notLoaded[failure]}</p>
       {failure !== 'gone' && (
         <button class="outlined" onClick={resource.reload}>
-          {w.tryAgain}
+          {messages().labels.tryAgain}
         </button>
       )}
     </div>

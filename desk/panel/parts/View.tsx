@@ -1,14 +1,7 @@
 import type { ComponentChildren } from 'preact';
 import { useLayoutEffect, useRef } from 'preact/hooks';
-import { RefusedError } from '../../api/client.ts';
-import type { Action, Failure } from '../useAction.ts';
+import { describeFailure, type Action } from '../useAction.ts';
 import { words } from '../wording.ts';
-
-function describeFailure(failure: Failure): string {
-  const { refusals, unanswered, refused } = words();
-  if (!(failure instanceof RefusedError)) return unanswered;
-  return refusals[failure.code as keyof typeof refusals] ?? refused(failure.message);
-}
 
 interface ViewProps {
   title: string;

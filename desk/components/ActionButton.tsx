@@ -1,19 +1,22 @@
 import { useSignal } from '@preact/signals';
 import type { ComponentChildren } from 'preact';
-import { useReception } from '../../components/receptionContext.ts';
-import { words } from '../wording.ts';
+import { messages } from '../i18n/language.ts';
+import { useReception } from './receptionContext.ts';
 
 interface ActionButtonProps {
   look?: 'tinted' | 'outlined' | 'danger';
   isBusy?: boolean;
   isDisabled?: boolean;
+  /** Otherwise it is disabled while the server is out of reach. */
+  worksOffline?: boolean;
   /** Without it, the button submits its form. */
   onPress?(): void;
   children: ComponentChildren;
 }
 
-/** For what needs the server. */
-export function ActionButton({ look, isBusy, isDisabled, onPress, children }: ActionButtonProps) {
+/** For what changes something at the gym. */
+export function ActionButton(props: ActionButtonProps) {
+  const { look, isBusy, isDisabled, worksOffline, onPress, children } = props;
   const { isReachable } = useReception();
   function onClick(event: MouseEvent) {
     // The second half of a double click would land on whatever has taken this button's place.
@@ -25,7 +28,7 @@ export function ActionButton({ look, isBusy, isDisabled, onPress, children }: Ac
       type={onPress ? 'button' : 'submit'}
       class={look}
       aria-busy={isBusy}
-      disabled={isDisabled || !isReachable.value}
+      disabled={isDisabled || !(worksOffline || isReachable.value)}
       onClick={onClick}
     >
       {children}
@@ -33,28 +36,27 @@ export function ActionButton({ look, isBusy, isDisabled, onPress, children }: Ac
   );
 }
 
-interface ConfirmButtonProps {
+interface ConfirmButtonProps extends Pick<ActionButtonProps, 'isBusy' | 'worksOffline'> {
   label: string;
   confirmation: string;
-  isBusy: boolean;
   onConfirm(): void;
 }
 
 /** Takes two presses, for what cannot be undone from here. */
-export function ConfirmButton({ label, confirmation, isBusy, onConfirm }: ConfirmButtonProps) {
+export function ConfirmButton({ label, confirmation, onConfirm, ...button }: ConfirmButtonProps) {
   const isAsking = useSignal(false);
   return (
     <>
       <ActionButton
         look={isAsking.value ? 'danger' : 'outlined'}
-        isBusy={isBusy}
+        {...button}
         onPress={isAsking.value ? onConfirm : () => (isAsking.value = true)}
       >
         {isAsking.value ? confirmation : label}
       </ActionButton>
       {isAsking.value && (
         <button class="outlined" onClick={() => (isAsking.value = false)}>
-          {words().cancel}
+          {messages().labels.cancel}
         </button>
       )}
     </>
