@@ -1,4 +1,4 @@
-import { CODE_PREFIX, findEntryCode, formatEntryCode, type EntryCode } from './entryCode.ts';
+import { CODE_PREFIX, findEntryCode, type EntryCode } from './entryCode.ts';
 import { KEYBOARD_LAYOUTS, type KeyboardLayout } from './keyboardLayouts.ts';
 
 // A USB scanner is a keyboard: it presses keys by its own layout, and the computer reads them by another.
@@ -64,10 +64,4 @@ export function entryCodesIn(typed: string): EntryCode[] {
   return readings.filter(
     (code, index) => readings.findIndex(({ userId }) => userId === code.userId) === index,
   );
-}
-
-/** The likeliest code in the text, or the text itself if it holds none. */
-export function readScannerText(typed: string): string {
-  const [code] = entryCodesIn(typed);
-  return code ? formatEntryCode(code) : typed.trim();
 }

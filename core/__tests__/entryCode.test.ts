@@ -13,7 +13,6 @@ import {
   windowProblem,
 } from '../entryCode.ts';
 import { DAY } from '../gymTime.ts';
-import { readScannerText } from '../scannerText.ts';
 import cases from './entry-codes.json' with { type: 'json' };
 
 const hmac = (key, message) => createHmac('sha256', key).update(message).digest('hex');
@@ -51,8 +50,7 @@ test("base32 gives RFC 4648's examples, and any bytes back", () => {
 test('the parser never throws, and what it accepts is a code but for letter case', () => {
   const nearCodes = fc.stringMatching(/^[Cc][AaQ][1&][:M][A-Za-z0-9]{11,13}:\d{0,14}:[0-9a-gA-F]{5,7}$/);
   fc.assert(
-    fc.property(fc.oneof(fc.string({ unit: 'binary' }), nearCodes), typed => {
-      const text = readScannerText(typed);
+    fc.property(fc.oneof(fc.string({ unit: 'binary' }), nearCodes), text => {
       const code = parseEntryCode(text);
       if (code) assert.equal(formatEntryCode(code).toUpperCase(), text.toUpperCase());
     }),

@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import * as fc from 'fast-check';
 import { formatEntryCode } from '../entryCode.ts';
 import { KEYBOARD_LAYOUTS } from '../keyboardLayouts.ts';
-import { entryCodesIn, readScannerText } from '../scannerText.ts';
+import { entryCodesIn } from '../scannerText.ts';
 
 const CODE = 'CA1:7K2Y9QX4Z8BD:60000000:64b277';
 const readingsOf = typed => entryCodesIn(typed).map(formatEntryCode);
@@ -36,9 +36,9 @@ test('a code that arrives whole is its own first reading, and its only one witho
   assert.deepEqual(readingsOf('ca1:7k2m9qx4t8bd:60000000:64B277'), ['CA1:7K2M9QX4T8BD:60000000:64b277']);
 });
 
-test('text without a code is left as it is', () => {
+test('text without a code has no reading', () => {
   for (const text of ['', 'ada@example.org', CODE.slice(0, -1), `${CODE}0`, CODE.replace('CA1', 'CA2')])
-    assert.deepEqual([readingsOf(text), readScannerText(` ${text}\n`)], [[], text]);
+    assert.deepEqual(readingsOf(text), []);
 });
 
 test('any code is read between any two layouts, with any Caps Lock, prefix and suffix', async () => {

@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 import { MEMBERS_LISTED, type DeskMember } from '../../../core/api/desk.ts';
-import { toInstant } from '../../../core/gymTime.ts';
+import { instantOrNull, toInstant } from '../../../core/gymTime.ts';
 import { isMinor } from '../../../core/profileRules.ts';
 import { foldForSearch } from '../../../core/searchText.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
@@ -10,8 +10,6 @@ const WORDS_SEARCHED = 8;
 const PHONE_NUMBER = /^[\d\s\p{Cf}.()+-]+$/u;
 /** Fewer digits are searched for as they are. */
 const DIGITS_OF_A_PREFIX = 4;
-
-const instantOrNull = (time: number | null) => (time === null ? null : toInstant(time));
 
 export function toDeskMember(gym: Gym, member: Member): DeskMember {
   const { id, firstName, lastName, email, phone, birthDate, locale } = member;

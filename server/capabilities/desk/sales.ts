@@ -6,9 +6,9 @@ import { createOnce } from '../../platform/http/idempotency.ts';
 import type { JournalTx } from '../../platform/journal/journal.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { renderMessage } from '../../platform/mail/renderMessage.ts';
-import { invalidInput, orNotFound, Refusal } from '../../platform/util/refusal.ts';
+import { orNotFound, Refusal } from '../../platform/util/refusal.ts';
 import { productOnSale } from '../catalogue/products.ts';
-import { fullName, lockMember, lockMemberByEmail, refuseIfFrozen, type Member } from '../members/members.ts';
+import { fullName, refuseIfFrozen, type Member } from '../members/members.ts';
 import { recordStaffChange, type ChangedBy, type StaffRequest } from '../members/staffChanges.ts';
 import {
   createOrder,
@@ -21,6 +21,7 @@ import {
   type OrderRow,
 } from '../shop/orders.ts';
 import { loadSale, lockOrder } from '../shop/sale.ts';
+import { lockNamedMember, readNamedMember } from './namedMember.ts';
 
 const notWaiting = ({ status }: OrderRow) =>
   new Refusal(
@@ -53,12 +54,6 @@ async function takePayment(
   await queueMail(gym, tx, mail);
 }
 
-function lockBuyer(gym: Gym, tx: Db, { memberId, email }: DeskSale): Promise<Member | undefined> {
-  if (memberId !== undefined && email === undefined) return lockMember(gym, tx, memberId);
-  if (email !== undefined && memberId === undefined) return lockMemberByEmail(gym, tx, email);
-  throw invalidInput([['email', 'give either email or memberId']]);
-}
-
 /**
  * The order that a sale pays: the one that the member has waiting for this product, or else a new one.
  * A waiting order keeps its price, unless staff have taken today's instead.
@@ -85,7 +80,7 @@ export function sell(
 ): Promise<SaleOutcome> {
   return gym.journal.write(async journalTx => {
     const { tx } = journalTx;
-    const member = orNotFound(await lockBuyer(gym, tx, sale), 'member');
+    const member = orNotFound(await lockNamedMember(gym, tx, readNamedMember(sale)), 'member');
     const request = ['sale', sale.productId];
     const attempt = { key: idempotencyKey, sender: 'staff', memberId: member.id, request };
     const orderId = await createOnce(gym, tx, attempt, async () => {

@@ -1,5 +1,5 @@
 import type { SessionToday } from '../../../core/api/desk.ts';
-import { toInstant } from '../../../core/gymTime.ts';
+import { instantOrNull, toInstant } from '../../../core/gymTime.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { boundsOf } from '../catalogue/sessions.ts';
 import { fullName } from '../members/members.ts';
@@ -34,13 +34,10 @@ export async function sessionsToday(gym: Gym): Promise<SessionToday[]> {
     startsAt: toInstant(session.startsAt),
     endsAt: toInstant(session.endsAt),
     cancelled: session.status === 'cancelled',
-    booked: (bySession.get(id) ?? []).map(booking => {
-      const cameIn = booking.admittedAt ?? booking.visitAt;
-      return {
-        memberId: booking.memberId,
-        name: fullName(booking),
-        cameInAt: cameIn === null ? null : toInstant(cameIn),
-      };
-    }),
+    booked: (bySession.get(id) ?? []).map(booking => ({
+      memberId: booking.memberId,
+      name: fullName(booking),
+      cameInAt: instantOrNull(booking.admittedAt ?? booking.visitAt),
+    })),
   }));
 }

@@ -1,25 +1,18 @@
 import { Readable } from 'node:stream';
 import type { FastifyReply } from 'fastify';
-import { z } from 'zod';
 import type { DoorAnswer } from '../../../core/api/door.ts';
 import { SECOND, toInstant } from '../../../core/gymTime.ts';
 import { createSerialQueue } from '../../../core/serialQueue.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { invalidInput } from '../../platform/util/refusal.ts';
+import { readNamedMember } from '../desk/namedMember.ts';
 import { entryRoutes } from './entryRoutes.ts';
 import { writeMemberList } from './memberList.ts';
-import { enterManually, scanCode, type NamedMember, type Scan } from './scans.ts';
+import { enterManually, scanCode, type Scan } from './scans.ts';
 import { answerSchema, manualBody, memberListSchema, readerSchema, scanBody } from './schemas.ts';
 
 /** Nobody still stands at the door for a scan as old as this. */
 const NO_LONGER_LIVE = 10 * SECOND;
-
-function readNamed({ email, memberId }: z.infer<typeof manualBody>): NamedMember {
-  if (email !== undefined && memberId === undefined) return { email };
-  if (memberId !== undefined && email === undefined) return { memberId };
-  throw invalidInput([['email', 'give either email or memberId']]);
-}
 
 export function doorRoutes(api: Api, gym: Gym): void {
   const config = { access: 'reader' } as const;
@@ -48,7 +41,7 @@ export function doorRoutes(api: Api, gym: Gym): void {
     '/door/manual',
     { config, schema: { summary: 'Decide on a member named by staff', body: manualBody, response } },
     ({ keyId, body }) => {
-      const named = readNamed(body);
+      const named = readNamedMember(body);
       return decide(keyId, body, scan => enterManually(gym, scan, named, body.again ?? false));
     },
   );

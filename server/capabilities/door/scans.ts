@@ -6,7 +6,8 @@ import type { Db } from '../../platform/db/store.ts';
 import { toFlag } from '../../platform/db/tables/columns.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
-import { findMember, isFrozen, lockMember, lockMemberByEmail, type Member } from '../members/members.ts';
+import { lockNamedMember, type NamedMember } from '../desk/namedMember.ts';
+import { findMember, isFrozen, lockMember, type Member } from '../members/members.ts';
 import { readSecret } from '../members/secrets.ts';
 import { admit } from './admit.ts';
 import { findScan, logEntry, toAnswer, type DoorDecision } from './entryLog.ts';
@@ -119,9 +120,6 @@ export function scanCode(gym: Gym, scan: Scan, typed: string): Promise<DoorAnswe
   });
 }
 
-/** `email` is in lower case. */
-export type NamedMember = { email: string } | { memberId: string };
-
 /** Staff let in a member who has no code to show. `again` charges one who is already in, for a guest. */
 export function enterManually(gym: Gym, scan: Scan, named: NamedMember, again: boolean): Promise<DoorAnswer> {
   const name = 'email' in named ? named.email : named.memberId;
@@ -131,7 +129,7 @@ export function enterManually(gym: Gym, scan: Scan, named: NamedMember, again: b
     again,
     isSameAs: earlier => earlier === presented,
     async decide(tx, at) {
-      const member = await ('email' in named ? lockMemberByEmail : lockMember)(gym, tx, name);
+      const member = await lockNamedMember(gym, tx, named);
       // An address without a member would be out of erasure's reach, so not even its hash is kept.
       if (!member || isFrozen(member)) return { decision: refused('invalid_code'), presented: null };
       return { decision: await admit(gym, tx, { member, at, code: null, again }), member, presented };
