@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { HOUR, MINUTE, SECOND, toInstant } from '../core/gymTime.ts';
+import { DAY, HOUR, MINUTE, SECOND, toInstant } from '../core/gymTime.ts';
 import { createKey, listKeys, revokeKey } from '../server/platform/keys/apiKeys.ts';
 import { succeed } from '../server/testing/client.ts';
 import { newComputer, readStorage } from './support/computer.ts';
@@ -146,6 +146,26 @@ test('a computer that is an hour slow restarts during the outage with another wr
       [cleo.id, '08:10', 'granted'],
     ],
   );
+});
+
+test('scans outlast a clock that jumps a week ahead during the outage, though their names do not', async t => {
+  const gym = await openGym(t);
+  const members = [];
+  for (const firstName of ['Ada', 'Bob', 'Cléo']) members.push(await gym.memberWith('pass5', { firstName }));
+  const [ada, bob, cleo] = members;
+  const desk = await gym.desk({ key: gym.deskKey });
+  await desk.page.context().setOffline(true);
+  await desk.scan(ada.code());
+  await desk.checkIn(bob.email);
+  await saved(desk, 2);
+
+  await desk.page.clock.setSystemTime(gym.clock.now() + 8 * DAY);
+  await wait(gym, desk, MINUTE);
+  await eventually(async () => assert.doesNotMatch((await readStorage(desk.page)).text, /Martin/));
+  await desk.scan(cleo.code());
+  await desk.see('3 scans recorded, not yet verified');
+  await reconnect(gym, desk);
+  assert.deepEqual(await Promise.all(members.map(leftOf)), [4, 4, 4]);
 });
 
 test('the forecast counts the entries and guests let in since the list was fetched', async t => {

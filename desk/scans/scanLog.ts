@@ -11,11 +11,15 @@ const MOST_ANSWERED = 50;
 
 const isSettled = (scan: Scan) => !isUnanswered(scan) && !scan.needsReview;
 
+const namesMember = (scan: Scan) =>
+  isUnanswered(scan) ? scan.name !== undefined : !isMalformed(scan.presented);
+
+/** An unanswered scan keeps what was presented: only the server's clock can tell that it is too old to send. */
 function withoutMember(scan: Scan): Scan {
-  const { id, at, clockOffset, outcome } = scan;
+  const { id, at, clockOffset, presented, outcome } = scan;
+  if (isUnanswered(scan)) return { id, at, clockOffset, presented, outcome: { kind: 'recorded' } };
   const answer = answerOf(scan);
   const anonymous: Scan = { id, at, clockOffset, outcome, presented: { code: '' }, needsReview: true };
-  if (isUnanswered(scan)) anonymous.outcome = { kind: 'tooOld' };
   if (answer)
     anonymous.outcome = { kind: 'answered', answer: { result: answer.result, reason: answer.reason } };
   return anonymous;
@@ -81,8 +85,7 @@ export function createScanLog(store: ScopedStore) {
         if (index >= MOST_ANSWERED || now - scan.at >= ANSWERED_KEPT) remove(scan);
       }
       for (const scan of scans.value) {
-        if (now - timeOfScan(scan, clock) >= NAMES_KEPT && !isMalformed(scan.presented))
-          save(withoutMember(scan));
+        if (namesMember(scan) && now - timeOfScan(scan, clock) >= NAMES_KEPT) save(withoutMember(scan));
       }
     },
 
@@ -93,8 +96,7 @@ export function createScanLog(store: ScopedStore) {
         const hasLeft = scan.memberId && !listed.has(scan.memberId) && scan.at <= Date.parse(at);
         if (!hasLeft) continue;
         if (isSettled(scan)) remove(scan);
-        else if (scan.needsReview) save(withoutMember(scan));
-        else save({ ...scan, name: undefined, memberId: undefined, outcome: { kind: 'recorded' } });
+        else save(withoutMember(scan));
       }
     },
   };
