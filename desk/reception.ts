@@ -12,6 +12,7 @@ import { createScanQueue } from './scans/scanQueue.ts';
 import { createServerClock } from './serverClock.ts';
 import { scopeStore } from './storage/scopedStore.ts';
 import type { Store } from './storage/store.ts';
+import { createUnansweredSales } from './unansweredSales.ts';
 
 /** The desk learns of a dead network or a revoked key before a member does. */
 const POLL_EVERY = 15 * SECOND;
@@ -51,7 +52,11 @@ export function openReception(
   /** Lets the page redraw what depends on the time. */
   const polledAt = signal(clock.now());
   const log = createScanLog(store);
-  const members = createMemberList(client, store, clock, log.forgetUnlisted);
+  const unansweredSales = createUnansweredSales(store);
+  const members = createMemberList(client, store, clock, list => {
+    log.forgetUnlisted(list);
+    unansweredSales.forgetUnlisted(list);
+  });
   const display = createDisplay();
   const queue = createScanQueue({
     ...{ client, clock, log, members, display, ended },
@@ -96,6 +101,7 @@ export function openReception(
       if (hasAnswered && isDesk) void (hasCaughtUp ? members.refresh() : members.refreshIfDue());
       members.current();
       log.expire(clock);
+      unansweredSales.expire(clock.now());
       polledAt.value = clock.now();
       void store.rotateKey();
     } finally {
@@ -117,6 +123,7 @@ export function openReception(
     display,
     entriesVersion,
     openMemberId,
+    unansweredSales,
     scans: log.scans,
     liveScans: queue.live,
     recordedScans: queue.recorded,

@@ -1,8 +1,10 @@
 // The panel's actions when they are done twice, from a stale screen, or with the network failing.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { MINUTE } from '../core/gymTime.ts';
 import { SAMPLE_CATALOG } from '../server/testing/sampleGym.ts';
 import { succeed } from '../server/testing/client.ts';
+import { readStorage } from './support/computer.ts';
 import { eventually } from './support/eventually.ts';
 import { openReception } from './support/panel.ts';
 import { openGym } from './support/suite.ts';
@@ -42,6 +44,46 @@ test('a sale whose reply is lost is made once, even after leaving the file, and 
   await sell();
   await panel.see('Carte 3 is paid: €36.00.');
   assert.equal((await file()).invoices.length, 2);
+});
+
+async function sellUnanswered(panel) {
+  await panel.tap('Sell');
+  await panel.role('radio', /^Carte 3/).check();
+  await panel.tap('€36.00 received');
+  await panel.see(UNANSWERED);
+}
+
+for (const lost of ['request', 'reply']) {
+  test(`a sale whose ${lost} is lost is listed after a reload, and made once`, async t => {
+    const { desk, panel, file } = await openFile(t);
+    if (lost === 'reply') await panel.loseReply('POST', '**/staff/sales');
+    else await desk.page.route('**/staff/sales', route => route.abort(), { times: 1 });
+    await sellUnanswered(panel);
+    await desk.page.reload();
+    await panel.see('Sales to finish');
+    await panel.tap(/^Carte 3 Alex Martin/);
+    await panel.tap('Sell');
+    await panel.tap('Finish the sale');
+    await panel.see('Carte 3 is paid: €36.00.');
+    assert.equal((await file()).invoices.length, 1);
+    await eventually(async () => assert.doesNotMatch((await readStorage(desk.page)).text, /priceCents/));
+  });
+}
+
+test('an unanswered sale goes when staff give it up, or when its member asks for deletion', async t => {
+  const { gym, alex, desk, panel, file } = await openFile(t);
+  await desk.page.route('**/staff/sales', route => route.abort());
+  await sellUnanswered(panel);
+  await panel.tap('Back');
+  await panel.tap('Do not finish it');
+  await panel.tap('Yes, I have checked Orders');
+  await sellUnanswered(panel);
+  assert.deepEqual((await file()).orders, []);
+
+  gym.clock.advance(MINUTE);
+  await succeed(gym.staff.post(`/staff/members/${alex.id}/deletion-request`));
+  await desk.page.reload();
+  await eventually(async () => assert.doesNotMatch((await readStorage(desk.page)).text, /Martin/));
 });
 
 test('a sale that is still on its way is not made anew from the reopened file', async t => {

@@ -166,6 +166,9 @@ export const en = {
     unanswered: 'This sale got no answer.',
     sendAgain: 'Finish this sale before you make another. Do not take the money again.',
     finish: 'Finish the sale',
+    forget: 'Do not finish it',
+    confirmForget: 'Yes, I have checked Orders',
+    toFinish: 'Sales to finish',
   },
   details: {
     replacesAddress: (old: string) =>

@@ -176,6 +176,9 @@ export const fr: typeof en = {
     unanswered: 'Cette vente est restée sans réponse.',
     sendAgain: 'Terminez cette vente avant d’en faire une autre. N’encaissez pas une seconde fois.',
     finish: 'Terminer la vente',
+    forget: 'Ne pas la terminer',
+    confirmForget: 'Oui, j’ai vérifié les commandes',
+    toFinish: 'Ventes à terminer',
   },
   details: {
     replacesAddress: old =>

@@ -2,6 +2,7 @@ import { useSignal } from '@preact/signals';
 import { useLayoutEffect, useRef } from 'preact/hooks';
 import { words } from '../wording.ts';
 import { AddMember } from './AddMember.tsx';
+import { SalesToFinish } from './SalesToFinish.tsx';
 import { SearchResults } from './SearchResults.tsx';
 import { Today } from './Today.tsx';
 
@@ -57,7 +58,15 @@ export function Home({ isShown }: { isShown: boolean }) {
             onInput={({ currentTarget }) => (typed.value = currentTarget.value)}
           />
         </form>
-        {isSearchShown && (searched.value ? <SearchResults text={searched.value} /> : <Today />)}
+        {isSearchShown &&
+          (searched.value ? (
+            <SearchResults text={searched.value} />
+          ) : (
+            <>
+              <SalesToFinish />
+              <Today />
+            </>
+          ))}
       </div>
     </div>
   );

@@ -65,6 +65,29 @@ function Obstacles({ member: { file, change, isBusy } }: MemberProps) {
   );
 }
 
+function UnansweredSale({ member: { file, show } }: MemberProps) {
+  const { unansweredSales } = useReception();
+  const { sale } = words();
+  const unanswered = unansweredSales.of(file.id);
+  if (!unanswered) return null;
+  return (
+    <RowList>
+      {[
+        <Row tone="caution" title={unanswered.product.name} detail={sale.unanswered}>
+          <ActionButton look="tinted" onPress={() => show({ name: 'sell' })}>
+            {sale.finish}
+          </ActionButton>
+          <ConfirmButton
+            label={sale.forget}
+            confirmation={sale.confirmForget}
+            onConfirm={() => unansweredSales.remove(unanswered)}
+          />
+        </Row>,
+      ]}
+    </RowList>
+  );
+}
+
 function Bookings({ member }: MemberProps) {
   const w = words();
   return (
@@ -128,9 +151,8 @@ function StaffChanges({ member }: MemberProps) {
 
 export function FilePage({ member }: MemberProps) {
   const { letIn } = useReception();
-  const { file, show, unansweredSales } = member;
+  const { file, show } = member;
   const w = words();
-  const unanswered = unansweredSales.get(file.id);
   const hasOrderToPay = file.orders.some(({ status }) => status === 'pending');
   return (
     <>
@@ -140,17 +162,7 @@ export function FilePage({ member }: MemberProps) {
         {file.minor && <Pill tone="caution">{w.pills.minor}</Pill>}
       </p>
       <Obstacles member={member} />
-      {unanswered && (
-        <RowList>
-          {[
-            <Row tone="caution" title={unanswered.product.name} detail={w.sale.unanswered}>
-              <ActionButton look="tinted" onPress={() => show({ name: 'sell' })}>
-                {w.sale.finish}
-              </ActionButton>
-            </Row>,
-          ]}
-        </RowList>
-      )}
+      <UnansweredSale member={member} />
       <WaitingOrders member={member} />
       {!file.eraseAt && (
         <div class="button-grid">

@@ -14,7 +14,7 @@ import { CorrectionPage } from './CorrectionPage.tsx';
 import { DeletionPage } from './DeletionPage.tsx';
 import { DetailsPage } from './DetailsPage.tsx';
 import { FilePage } from './FilePage.tsx';
-import type { MemberPage, OpenMember, UnansweredSales } from './openMember.ts';
+import type { MemberPage, OpenMember } from './openMember.ts';
 import { SalePage } from './SalePage.tsx';
 
 const FILE: MemberPage = { name: 'file' };
@@ -30,7 +30,7 @@ function PageContent({ page, member }: { page: MemberPage; member: OpenMember })
 }
 
 /** A member's file, and the pages that change it. */
-export function MemberPages({ id, unansweredSales }: { id: string; unansweredSales: UnansweredSales }) {
+export function MemberPages({ id }: { id: string }) {
   const { openMemberId } = useReception();
   const resource = useResource<MemberFile>(memberPath(id));
   const action = useAction();
@@ -59,7 +59,7 @@ export function MemberPages({ id, unansweredSales }: { id: string; unansweredSal
     });
 
   const open = (file: MemberFile): OpenMember => ({
-    ...{ file, action, unansweredSales, show, change },
+    ...{ file, action, show, change },
     latestFile: () => resource.state.value.last?.body ?? file,
     isBusy: name => action.running.value === name,
   });

@@ -3,7 +3,7 @@ import type { Product } from '../../../core/api/catalog.ts';
 import { RefusedError } from '../../api/client.ts';
 import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatPrice, joinFacts } from '../../i18n/formats.ts';
+import { formatPrice, fullName, joinFacts } from '../../i18n/formats.ts';
 import { sell } from '../api.ts';
 import { Form } from '../parts/Form.tsx';
 import { Loaded } from '../parts/Loaded.tsx';
@@ -40,11 +40,11 @@ function ProductChoice({
   );
 }
 
-export function SalePage({ member: { file, action, change, isBusy, unansweredSales } }: MemberProps) {
-  const { client } = useReception();
+export function SalePage({ member: { file, action, change, isBusy } }: MemberProps) {
+  const { client, now, unansweredSales } = useReception();
   const { sale } = words();
   const products = useResource<Product[]>('/products');
-  const unanswered = useSignal(unansweredSales.get(file.id));
+  const unanswered = useSignal(unansweredSales.of(file.id));
   // The product as it was when chosen: the price that staff asked for must not move under them.
   const chosen = useSignal(unanswered.value?.product);
   const product = chosen.value;
@@ -53,20 +53,21 @@ export function SalePage({ member: { file, action, change, isBusy, unansweredSal
   function submit() {
     if (!product) return;
     void change('sell', async () => {
-      const attempt = unanswered.value ?? { key: crypto.randomUUID(), product };
-      // Noted before it is sent, since staff may leave and come back while it is on its way.
-      unansweredSales.set(file.id, attempt);
+      const member = { id: file.id, name: fullName(file) };
+      const attempt = unanswered.value ?? { key: crypto.randomUUID(), member, product, at: now() };
+      // Saved before it is sent, since staff may leave or reload while it is on its way.
+      await unansweredSales.add(attempt);
       try {
         const body = { memberId: file.id, productId: product.id, expectedPriceCents: product.priceCents };
         const { order } = await sell(client, body, attempt.key);
-        unansweredSales.delete(file.id);
+        unansweredSales.remove(attempt);
         return w => w.orders.paid(order.productName, formatPrice(order.amountCents));
       } catch (error) {
         if (error instanceof RefusedError) {
-          unansweredSales.delete(file.id);
+          unansweredSales.remove(attempt);
           await products.reload();
         }
-        unanswered.value = unansweredSales.get(file.id);
+        unanswered.value = unansweredSales.of(file.id);
         chosen.value = unanswered.value?.product;
         throw error;
       }
