@@ -4,6 +4,7 @@ import { MINUTE, SECOND } from '../core/gymTime.ts';
 import { createClient, isRequestFailure } from './api/client.ts';
 import { fetchReader, reverseEntry } from './api/door.ts';
 import { gymDateOf } from './i18n/formats.ts';
+import { createLeaveGuard } from './leaveGuard.ts';
 import { createDisplay } from './scans/display.ts';
 import { createMemberList } from './scans/memberList.ts';
 import { answerOf, secondEntryFor, type Scan } from './scans/scan.ts';
@@ -41,6 +42,8 @@ export function openReception(
   const entriesVersion = signal(0);
   /** The member that the side panel shows. */
   const openMemberId = signal<string | undefined>(undefined);
+  /** Of that member's pages. */
+  const leaveGuard = createLeaveGuard();
 
   const store = scopeStore(shared, saved, ended);
   const client = createClient(reader.key, {
@@ -123,6 +126,7 @@ export function openReception(
     display,
     entriesVersion,
     openMemberId,
+    leaveGuard,
     unansweredSales,
     scans: log.scans,
     liveScans: queue.live,
@@ -132,6 +136,11 @@ export function openReception(
     present: queue.present,
     /** Those in the list kept for an outage. */
     savedMembers: () => members.current()?.members ?? [],
+
+    /** `undefined` goes back to the search. */
+    openMember(id: string | undefined) {
+      if (id !== openMemberId.value) leaveGuard.leave(() => (openMemberId.value = id));
+    },
 
     /** Goes the way of a scan: the result fills the screen, and is recorded during an outage. */
     letIn: ({ id, name }: { id: string; name: string }) => queue.present({ memberId: id }, name),

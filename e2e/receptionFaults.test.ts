@@ -213,6 +213,31 @@ test('an address that was changed meanwhile is not overwritten unseen', async t 
   assert.deepEqual({ email, lastName }, { email: 'mine@example.org', lastName: 'Roy' });
 });
 
+test('a half-typed form is not dropped without a question, by Back or by opening another member', async t => {
+  const { gym, desk, panel } = await openFile(t);
+  await panel.tap('Edit details');
+  await panel.fill('Phone', '06 39');
+  await panel.tap('Back');
+  await panel.see('What you typed is not saved.');
+  await desk.scan((await gym.memberWith('pass3', { firstName: 'Zoé' })).code());
+  await desk.read('Welcome');
+  await panel.tap('Keep it');
+  await desk.row('Zoé').getByRole('button', { name: 'Open' }).click();
+  await panel.see('What you typed is not saved.');
+  assert.equal(await panel.role('textbox', 'Phone').inputValue(), '06 39');
+  await panel.tap('Discard it');
+  await panel.heading('Zoé Martin');
+
+  await panel.tap('Back');
+  await panel.tap('Add a member');
+  await panel.fill('First name', 'Lou');
+  await panel.tap('Back');
+  await panel.tap('Discard it');
+  await panel.tap('Add a member');
+  await panel.tap('Back');
+  await panel.search.waitFor();
+});
+
 test('a deletion is not entered on consequences that staff have not read', async t => {
   const { gym, alex, panel, file } = await openFile(t, 'pass3');
   await panel.tap('Delete data');

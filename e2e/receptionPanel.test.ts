@@ -253,7 +253,10 @@ for (const [device, viewport] of Object.entries({
     await panel.tap('Ajouter ce membre');
     await panel.see('Remplissez ce champ.');
     await inspect('panel-add');
+    await panel.fill('Prénom', 'Lou');
     await panel.tap('Retour');
+    await inspect('panel-leaving');
+    await panel.tap('L’abandonner');
     await panel.search.fill('zoe');
     await panel.see('1 membre trouvé');
     await inspect('panel-search');

@@ -28,7 +28,7 @@ function GiveBack({ entryId }: { entryId: string }) {
 }
 
 export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolean }) {
-  const { isDesk, today, openMemberId, chargeAgain, dismiss } = useReception();
+  const { isDesk, today, openMember, chargeAgain, dismiss } = useReception();
   const { labels } = messages();
   const description = describeScan(scan);
   const answer = answerOf(scan);
@@ -47,7 +47,7 @@ export function ScanRow({ scan, offersGuest }: { scan: Scan; offersGuest: boolea
       </div>
       <div class="scan-actions" role="group" aria-label={name}>
         {isDesk && scan.memberId && (
-          <button class="outlined" onClick={() => (openMemberId.value = scan.memberId)}>
+          <button class="outlined" onClick={() => openMember(scan.memberId)}>
             {labels.open}
           </button>
         )}

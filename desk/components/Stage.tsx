@@ -26,7 +26,7 @@ function useLostFocus(needsKeyboard: boolean): boolean {
 /** "Ready", or the result or warning that takes its place. */
 export function Stage() {
   const usesCamera = cameraChoice.value !== 'off';
-  const { display, isDesk, canChargeAgain, chargeAgain, openMemberId } = useReception();
+  const { display, isDesk, canChargeAgain, chargeAgain, openMember } = useReception();
   const { labels, notices } = messages();
   const lostFocus = useLostFocus(!usesCamera);
   useLayoutEffect(() => void (document.title = lostFocus ? `⚠ ${labels.unfocused}` : labels.title));
@@ -55,7 +55,7 @@ export function Stage() {
                   <button onClick={() => chargeAgain(result)}>{labels.chargeAgain}</button>
                 )}
                 {isDesk && result.memberId && (
-                  <button onClick={() => (openMemberId.value = result.memberId)}>{labels.openMember}</button>
+                  <button onClick={() => openMember(result.memberId)}>{labels.openMember}</button>
                 )}
               </div>
             </ResultPanel>

@@ -19,6 +19,7 @@ export const en = {
     refused: 'The server would not give this.',
     gone: 'This member no longer exists.',
   },
+  leaving: { question: 'What you typed is not saved.', stay: 'Keep it', discard: 'Discard it' },
   nothingChanged: 'Nothing was changed.',
   unanswered: 'The server did not answer, so this may or may not be done. Trying again never does it twice.',
   refused: (cause: string) => `The server refused: ${cause}`,

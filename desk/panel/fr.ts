@@ -16,6 +16,7 @@ export const fr: typeof en = {
     refused: 'Le serveur a refusé cette demande.',
     gone: 'Ce membre n’existe plus.',
   },
+  leaving: { question: 'Votre saisie n’est pas enregistrée.', stay: 'La reprendre', discard: 'L’abandonner' },
   nothingChanged: 'Rien n’a été modifié.',
   unanswered:
     'Le serveur n’a pas répondu\u00a0: l’action a peut-être abouti. Réessayez, elle ne comptera jamais deux fois.',

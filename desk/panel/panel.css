@@ -95,6 +95,9 @@
 .view-top .banner:not(:empty) {
   margin-top: 8px;
 }
+.leave-question .button-grid {
+  margin: 8px 0 4px;
+}
 .placeholder {
   display: grid;
   justify-items: center;

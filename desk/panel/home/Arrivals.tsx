@@ -9,7 +9,7 @@ import { words } from '../wording.ts';
 
 /** Who has come in today, one page at a time, so that each scan costs one short request. */
 export function Arrivals() {
-  const { openMemberId } = useReception();
+  const { openMember } = useReception();
   const { today, entries } = words();
   const before = useSignal<string | undefined>(undefined);
   const query = before.value ? `?${new URLSearchParams({ before: before.value })}` : '';
@@ -30,7 +30,7 @@ export function Arrivals() {
                   key={id}
                   title={member.name}
                   detail={joinFacts(formatTime(at), paidWith, reversedAt && entries.givenBack)}
-                  onOpen={() => (openMemberId.value = member.id)}
+                  onOpen={() => openMember(member.id)}
                 />
               ))}
             </RowList>

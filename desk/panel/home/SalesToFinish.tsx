@@ -5,7 +5,7 @@ import { words } from '../wording.ts';
 
 /** The money for these was taken, so whoever is at the desk next must see them. */
 export function SalesToFinish() {
-  const { unansweredSales, openMemberId } = useReception();
+  const { unansweredSales, openMember } = useReception();
   return (
     <RowList title={words().sale.toFinish}>
       {unansweredSales.all.value.map(({ key, member, product, at }) => (
@@ -14,7 +14,7 @@ export function SalesToFinish() {
           tone="caution"
           title={product.name}
           detail={joinFacts(member.name, formatMoment(at))}
-          onOpen={() => (openMemberId.value = member.id)}
+          onOpen={() => openMember(member.id)}
         />
       ))}
     </RowList>

@@ -22,7 +22,7 @@ function Count({ found }: { found: number }) {
 }
 
 function ServerResults({ text }: { text: string }) {
-  const { openMemberId } = useReception();
+  const { openMember } = useReception();
   const results = useResource<DeskMember[]>(`/staff/members?${new URLSearchParams({ q: text })}`);
   const w = words();
   return (
@@ -36,7 +36,7 @@ function ServerResults({ text }: { text: string }) {
                 key={member.id}
                 title={fullName(member)}
                 detail={joinFacts(member.email ?? w.noAddress, formatDate(member.birthDate))}
-                onOpen={() => (openMemberId.value = member.id)}
+                onOpen={() => openMember(member.id)}
               >
                 <MemberPills member={member} />
               </Row>

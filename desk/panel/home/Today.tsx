@@ -34,7 +34,7 @@ function Fold({ tone, title, detail, pill, children }: FoldProps) {
 }
 
 function Session({ session }: { session: SessionToday }) {
-  const { openMemberId, now } = useReception();
+  const { openMember, now } = useReception();
   const { today, outcomes, cameInAt } = words();
   const { booked, cancelled } = session;
   const cameIn = booked.filter(booking => booking.cameInAt).length;
@@ -57,7 +57,7 @@ function Session({ session }: { session: SessionToday }) {
     >
       <RowList empty={today.nobodyBooked}>
         {booked.map(({ memberId, name, cameInAt: at }) => (
-          <Row key={memberId} title={name} onOpen={() => (openMemberId.value = memberId)}>
+          <Row key={memberId} title={name} onOpen={() => openMember(memberId)}>
             <Pill tone={at ? 'good' : 'quiet'}>{at ? cameInAt(formatTime(at)) : today.notIn}</Pill>
           </Row>
         ))}

@@ -31,7 +31,7 @@ function PageContent({ page, member }: { page: MemberPage; member: OpenMember })
 
 /** A member's file, and the pages that change it. */
 export function MemberPages({ id }: { id: string }) {
-  const { openMemberId } = useReception();
+  const { openMember, leaveGuard } = useReception();
   const resource = useResource<MemberFile>(memberPath(id));
   const action = useAction();
   const page = useSignal(FILE);
@@ -73,7 +73,8 @@ export function MemberPages({ id }: { id: string }) {
       title={isFile ? name : titles[page.value.name]}
       overline={isFile ? undefined : name}
       action={action}
-      onBack={() => (isFile ? (openMemberId.value = undefined) : show(FILE))}
+      guard={leaveGuard}
+      onBack={() => (isFile ? openMember(undefined) : leaveGuard.leave(() => show(FILE)))}
     >
       <Loaded resource={resource}>{loaded => <PageContent page={page.value} member={open(loaded)} />}</Loaded>
     </View>

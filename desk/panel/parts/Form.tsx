@@ -1,9 +1,10 @@
 import type { Signal } from '@preact/signals';
 import type { ComponentChildren } from 'preact';
-import { useId, useLayoutEffect, useRef } from 'preact/hooks';
+import { useContext, useId, useLayoutEffect, useRef } from 'preact/hooks';
 import { RefusedError } from '../../api/client.ts';
 import type { Action } from '../useAction.ts';
 import { words } from '../wording.ts';
+import { LeaveGuardContext } from './LeaveQuestion.tsx';
 
 interface FormProps {
   action: Action;
@@ -55,6 +56,9 @@ interface FieldProps {
 export function Field({ name, text, action, hint, ...input }: FieldProps) {
   const id = useId();
   const problem = problemWith(name, action);
+  const guard = useContext(LeaveGuardContext);
+  const isChanged = text.value !== useRef(text.value).current;
+  useLayoutEffect(() => (isChanged ? guard?.markChanged(name) : undefined), [isChanged]);
   return (
     <div class="field">
       <label for={id}>{words().fields[name].label}</label>

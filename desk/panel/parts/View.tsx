@@ -1,19 +1,22 @@
 import type { ComponentChildren } from 'preact';
 import { useLayoutEffect, useRef } from 'preact/hooks';
+import type { LeaveGuard } from '../../leaveGuard.ts';
 import { describeFailure, type Action } from '../useAction.ts';
 import { words } from '../wording.ts';
+import { LeaveGuardContext, LeaveQuestion } from './LeaveQuestion.tsx';
 
 interface ViewProps {
   title: string;
   /** Whose view it is. */
   overline?: string;
   action: Action;
+  guard: LeaveGuard;
   onBack(): void;
   children: ComponentChildren;
 }
 
 /** One screen of the panel: a way back, a title, and what became of the last change. */
-export function View({ title, overline, action, onBack, children }: ViewProps) {
+export function View({ title, overline, action, guard, onBack, children }: ViewProps) {
   const heading = useRef<HTMLHeadingElement>(null);
   const failure = action.failure.value;
   useLayoutEffect(() => {
@@ -47,8 +50,9 @@ export function View({ title, overline, action, onBack, children }: ViewProps) {
         <p class="banner bad" role="alert">
           {failure && describeFailure(failure)}
         </p>
+        <LeaveQuestion guard={guard} />
       </div>
-      {children}
+      <LeaveGuardContext.Provider value={guard}>{children}</LeaveGuardContext.Provider>
     </div>
   );
 }
