@@ -206,6 +206,25 @@ test('a busy day’s arrivals come a page at a time', async t => {
   await panel.see('Alex Martin');
 });
 
+test('a regular’s file goes back past its first page of entries, and an old one is given back', async t => {
+  const gym = await openGym(t);
+  const zoe = await gym.memberWith('pass1', ZOE);
+  for (let count = 0; count <= ENTRIES_PAGE_SIZE; count++) {
+    await zoe.scan();
+    gym.clock.advance(HOUR);
+  }
+  const { panel } = await openReception(gym);
+  await panel.open('Zoé Lefèvre');
+  await panel.tap('Show 47 more');
+  await panel.tap('Show earlier');
+  await panel.tap('Give back');
+  await panel.tap('Yes, give it back');
+  await panel.see('Given back', /^1 entry left/);
+  assert.deepEqual(await panel.rows('Entries'), ['1 Jun 2027, 10:00 Carte 1']);
+  await panel.tap('Back to the latest');
+  await panel.see('3 Jun 2027, 12:00');
+});
+
 test('names and reasons stay text', async t => {
   const gym = await openGym(t);
   const [firstName, lastName] = ['<img src=x onerror=alert(1)>', '<b>"&amp;</b>'];

@@ -13,6 +13,11 @@ export const en = {
   loading: 'Loading…',
   showMore: (count: number) => `Show ${count} more`,
   showFewer: 'Show fewer',
+  pages: {
+    showEarlier: 'Show earlier',
+    showLatest: 'Back to the latest',
+    noneEarlier: 'There are no earlier entries.',
+  },
   outOfDate: (time: string) => `The server does not answer. This is as it was at ${time}.`,
   notLoaded: {
     unreachable: 'This cannot be shown while the server does not answer.',
@@ -82,9 +87,6 @@ export const en = {
     title: 'Today',
     arrivals: 'Who has come in',
     nobodyIn: 'Nobody has come in yet.',
-    nobodyEarlier: 'Nobody came in earlier.',
-    showEarlier: 'Show earlier',
-    showLatest: 'Back to the latest',
     noSessions: 'There are no sessions today.',
     booked: (count: number, capacity: number) => `${count} of ${capacity} booked`,
     cameIn: (count: number) => `${count} in`,

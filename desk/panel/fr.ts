@@ -10,6 +10,11 @@ export const fr: typeof en = {
   loading: 'Chargement…',
   showMore: count => `En afficher ${count} de plus`,
   showFewer: 'En afficher moins',
+  pages: {
+    showEarlier: 'Afficher les précédentes',
+    showLatest: 'Revenir aux plus récentes',
+    noneEarlier: 'Il n’y a pas d’entrée plus ancienne.',
+  },
   outOfDate: time => `Le serveur ne répond pas. Voici la situation à ${time}.`,
   notLoaded: {
     unreachable: 'Affichage impossible tant que le serveur ne répond pas.',
@@ -91,9 +96,6 @@ export const fr: typeof en = {
     title: 'Aujourd’hui',
     arrivals: 'Entrées du jour',
     nobodyIn: 'Personne n’est encore entré.',
-    nobodyEarlier: 'Personne n’est entré plus tôt.',
-    showEarlier: 'Afficher les précédentes',
-    showLatest: 'Revenir aux plus récentes',
     noSessions: 'Il n’y a pas de séance aujourd’hui.',
     booked: (count, capacity) => `${counted(count, 'inscrit')} sur ${capacity}`,
     cameIn: count => counted(count, 'arrivé'),

@@ -3,7 +3,9 @@ import { ConfirmButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
 import { formatDate, formatMoment, joinFacts } from '../../i18n/formats.ts';
 import { messages } from '../../i18n/language.ts';
-import { Pill, Row, RowList } from '../parts/Rows.tsx';
+import { memberPath } from '../api.ts';
+import { EntryPages } from '../parts/EntryPages.tsx';
+import { Pill, Row } from '../parts/Rows.tsx';
 import { words } from '../wording.ts';
 import type { MemberProps } from './openMember.ts';
 
@@ -60,14 +62,20 @@ function Entry({ member: { file, change, isBusy }, entry }: MemberProps & { entr
 export function Entries({ member }: MemberProps) {
   const { entries } = words();
   return (
-    <RowList title={entries.title} empty={entries.none} shownAtFirst={3}>
-      {member.file.entries.map(line =>
+    <EntryPages
+      path={`${memberPath(member.file.id)}/entries`}
+      latest={member.file.entries}
+      title={entries.title}
+      empty={entries.none}
+      shownAtFirst={3}
+    >
+      {line =>
         line.result === 'corrected' ? (
           <Correction key={line.id} line={line} />
         ) : (
           <Entry key={line.id} member={member} entry={line} />
-        ),
-      )}
-    </RowList>
+        )
+      }
+    </EntryPages>
   );
 }

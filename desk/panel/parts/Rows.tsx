@@ -47,10 +47,12 @@ interface RowListProps {
   empty?: string;
   /** How many rows show until staff ask for all. */
   shownAtFirst?: number;
+  /** Follows the last row, once that shows. */
+  footer?: ComponentChildren;
   children: ComponentChildren[];
 }
 
-export function RowList({ title, empty, shownAtFirst = Infinity, children }: RowListProps) {
+export function RowList({ title, empty, shownAtFirst = Infinity, footer, children }: RowListProps) {
   const showsAll = useSignal(false);
   const rows = children.flat().filter(Boolean);
   if (rows.length === 0 && !empty) return null;
@@ -62,6 +64,7 @@ export function RowList({ title, empty, shownAtFirst = Infinity, children }: Row
       ) : (
         <ul aria-label={title}>{showsAll.value ? rows : rows.slice(0, shownAtFirst)}</ul>
       )}
+      {(showsAll.value || rows.length <= shownAtFirst) && footer}
       {rows.length > shownAtFirst && (
         <button class="plain" onClick={() => (showsAll.value = !showsAll.value)}>
           {showsAll.value ? words().showFewer : words().showMore(rows.length - shownAtFirst)}
