@@ -79,6 +79,9 @@
 .warnings > * {
   flex: auto;
 }
+.warnings button {
+  margin-left: auto;
+}
 .warnings:empty {
   display: none;
 }
@@ -288,6 +291,7 @@
   flex: 1;
   margin: 0;
 }
+.warnings button,
 .recent button,
 .tools button {
   min-height: 44px;

@@ -1,10 +1,10 @@
 import { effect } from '@preact/signals';
 import { render } from 'preact';
-import { cameraChoice } from './camera/camera.ts';
 import { App } from './components/App.tsx';
 import { StoppedPage } from './components/StoppedPage.tsx';
 import './door.css';
 import { language } from './i18n/language.ts';
+import { keepOfflineCopy } from './offlineCopy.ts';
 import { restorePairing, type Pairing } from './pairing.ts';
 import { openStore } from './storage/store.ts';
 
@@ -32,13 +32,7 @@ function start() {
       render(<StoppedPage why={isReplaced ? 'otherTab' : 'noStorage'} />, root);
     });
 
-  effect(() => {
-    const address = `/assets/desk/serviceWorker.js${cameraChoice.value === 'off' ? '' : '?camera'}`;
-    // Absent from some private windows, where the page works until it is closed.
-    navigator.serviceWorker
-      ?.register(address, { scope: '/door' })
-      .catch(error => console.warn('The page could not keep a copy of itself.', error));
-  });
+  keepOfflineCopy();
 }
 
 if (isSecureContext) start();

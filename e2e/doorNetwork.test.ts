@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
-import { once } from 'node:events';
-import { createServer, request as forward } from 'node:http';
+import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 import { MINUTE, SECOND } from '../core/gymTime.ts';
 import { openDesk } from './support/desk.ts';
 import { eventually } from './support/eventually.ts';
+import { startProxy } from './support/proxy.ts';
 import { browser, openGym } from './support/suite.ts';
 
 const RECORDED = 'Recorded, not verified';
@@ -130,29 +130,17 @@ const PROXY_FAULTS = {
   'answers 502': response => response.writeHead(502).end('Bad gateway'),
   'shows a portal': response =>
     response.writeHead(200, { 'content-type': 'text/html' }).end('<h1>Free Wi-Fi</h1>'),
-  'never answers': () => {},
+  'never answers': () => true,
 };
 
 for (const [fault, answer] of Object.entries(PROXY_FAULTS)) {
   test(`the page opens from its copy and records a scan when the way to the server ${fault}`, async t => {
     const gym = await openGym(t);
-    let isBroken = false;
-    const proxy = createServer((request, response) => {
-      if (isBroken) return answer(response);
-      const { url, method, headers } = request;
-      request.pipe(
-        forward(gym.url + url, { method, headers }, reply =>
-          reply.pipe(response.writeHead(reply.statusCode, reply.headers)),
-        ).on('error', () => response.destroy()),
-      );
-    });
-    await once(proxy.listen(0, '127.0.0.1'), 'listening');
-    t.after(() => proxy.close().closeAllConnections());
-    const url = `http://127.0.0.1:${proxy.address().port}`;
-    const desk = await openDesk(t, browser, url, { key: gym.readerKey, now: gym.clock.now() });
+    const proxy = await startProxy(t, gym);
+    const desk = await openDesk(t, browser, proxy.url, { key: gym.readerKey, now: gym.clock.now() });
     await desk.installed();
 
-    isBroken = true;
+    proxy.intercept = answer;
     await desk.page.reload();
     await desk.see('Ready');
     await desk.page.clock.runFor(4 * SECOND);
@@ -161,3 +149,49 @@ for (const [fault, answer] of Object.entries(PROXY_FAULTS)) {
     assert.equal((await desk.read(RECORDED))[0], 'caution');
   });
 }
+
+/** Serves the page as a later release would: with another version, and another word for "Ready". */
+function nextRelease() {
+  const read = name => readFileSync(new URL(`../assets/desk/${name}`, import.meta.url), 'utf8');
+  const [version] = /\b[0-9a-f]{16}\b/.exec(read('serviceWorker.js'));
+  return (response, { url }) => {
+    const [, name] = /^\/assets\/desk\/(main\.js|serviceWorker\.js)/.exec(url) ?? [];
+    const headers = { 'content-type': 'text/javascript', 'service-worker-allowed': '/door' };
+    const text = name && read(name).replaceAll(version, 'next').replace('"Ready"', '"Upgraded"');
+    return text && response.writeHead(200, headers).end(text);
+  };
+}
+
+async function openBeforeUpgrade(t) {
+  const gym = await openGym(t);
+  const proxy = await startProxy(t, gym);
+  const desk = await openDesk(t, browser, proxy.url, { key: gym.readerKey, now: gym.clock.now() });
+  await desk.installed();
+  proxy.intercept = nextRelease();
+  const copies = async () => (await desk.page.evaluate('caches.keys()')).filter(name => /files/.test(name));
+  const isCopied = () => eventually(async () => assert.deepEqual(await copies(), ['door:files:next']));
+  return { gym, proxy, desk, isCopied };
+}
+
+test('a page left open learns of an upgrade, and reloads into it even in an outage, with its scans', async t => {
+  const { gym, proxy, desk, isCopied } = await openBeforeUpgrade(t);
+  await desk.wait(10 * MINUTE);
+  await desk.see(/^This page has a new version/);
+  await isCopied();
+
+  proxy.intercept = response => response.destroy();
+  await desk.scan((await gym.memberWith('pass5')).code());
+  await desk.read(RECORDED);
+  await desk.tap('Reload');
+  await desk.see('Upgraded', '1 scan recorded, not yet verified');
+});
+
+test('a page loaded after an upgrade is the new one at once, and asks for no reload', async t => {
+  const { desk, isCopied } = await openBeforeUpgrade(t);
+  await desk.page.reload();
+  await desk.see('Upgraded');
+  await desk.wait(10 * MINUTE);
+  await isCopied();
+  await desk.settle();
+  assert.equal(await desk.text(/new version/).count(), 0);
+});

@@ -29,14 +29,15 @@ function publish({ path, contents }) {
   renameSync(draft, path);
 }
 
-/** @param {string} entry */
-async function bundleModule(entry) {
+/** @param {string} entry @param {Record<string, string>} [define] */
+async function bundleModule(entry, define = {}) {
   const { outputFiles } = await build({
     ...OPTIONS,
     entryPoints: [entry],
     format: 'esm',
     loader: { '.wasm': 'file' },
     publicPath: SERVED_AT,
+    define,
   });
   return outputFiles;
 }
@@ -54,15 +55,21 @@ function licences() {
 /** @param {import('esbuild').OutputFile} file */
 const addressOf = ({ path }) => `${SERVED_AT}/${basename(path)}`;
 
-/** Bundles `desk/` into `assets/desk/`, with the service worker that keeps a copy of it. */
-export async function bundleDesk() {
-  const page = await bundleModule('desk/main.tsx');
-  const decoder = await bundleModule('desk/camera/decoder.ts');
-
+/** @param {import('esbuild').OutputFile[]} bundles */
+function versionOf(bundles) {
   const hash = createHash('sha256');
-  for (const { contents } of [...page, ...decoder]) hash.update(contents);
+  for (const { contents } of bundles) hash.update(contents);
   for (const name of ['views/door.eta', ...SHARED_FILES])
     hash.update(readFileSync(join(ROOT, 'assets', name)));
+  return hash.digest('hex').slice(0, 16);
+}
+
+/** Bundles `desk/` into `assets/desk/`, with the service worker that keeps a copy of it. */
+export async function bundleDesk() {
+  const decoder = await bundleModule('desk/camera/decoder.ts');
+  // The page holds its own version, so it is bundled once without it.
+  const VERSION = JSON.stringify(versionOf([...(await bundleModule('desk/main.tsx')), ...decoder]));
+  const page = await bundleModule('desk/main.tsx', { VERSION });
   const worker = await build({
     ...OPTIONS,
     entryPoints: { serviceWorker: 'desk/serviceWorker/main.ts' },
@@ -73,7 +80,7 @@ export async function bundleDesk() {
         ...SHARED_FILES.map(name => `/assets/${name}`),
       ]),
       CAMERA_FILES: JSON.stringify(decoder.map(addressOf)),
-      VERSION: JSON.stringify(hash.digest('hex').slice(0, 16)),
+      VERSION,
     },
   });
 

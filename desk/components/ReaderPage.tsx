@@ -1,4 +1,5 @@
 import { messages } from '../i18n/language.ts';
+import { isOutdated } from '../offlineCopy.ts';
 import { Panel } from '../panel/Panel.tsx';
 import { CameraButtons } from './CameraView.tsx';
 import { EntryFields } from './EntryFields.tsx';
@@ -21,6 +22,14 @@ function Warnings() {
       {isStorageFailing.value && (
         <p class="notice" role="alert">
           {m.labels.storageFailing}
+        </p>
+      )}
+      {isOutdated.value && (
+        <p class="notice beside" role="status">
+          {m.labels.outdated}
+          <button class="outlined" onClick={() => location.reload()}>
+            {m.labels.reload}
+          </button>
         </p>
       )}
       {recorded > 0 && <p class="notice">{m.toSend(recorded)}</p>}

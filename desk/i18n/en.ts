@@ -26,6 +26,8 @@ export const en = {
       'The server is unreachable. Keep scanning: each scan is recorded here, and checked once the server is back.',
     storageFailing:
       'This browser could not save a scan. Do not close or reload the page while scans are waiting, and check the disk’s free space.',
+    outdated: 'This page has a new version. Reload it when nobody is waiting: saved scans are kept.',
+    reload: 'Reload',
     otherTab: 'The door reader is now open in another tab or window.',
     noStorage:
       'This browser gives the page no storage. Leave private browsing, allow this site to keep data, and check the disk’s free space.',

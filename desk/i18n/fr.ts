@@ -26,6 +26,9 @@ export const fr: typeof en = {
       'Le serveur est injoignable. Continuez à scanner\u00a0: chaque scan est enregistré ici, puis vérifié à son retour.',
     storageFailing:
       'Ce navigateur n’a pas pu enregistrer un scan. Ne fermez pas et ne rechargez pas la page tant que des scans attendent, et vérifiez l’espace libre du disque.',
+    outdated:
+      'Cette page a une nouvelle version. Rechargez-la quand personne n’attend\u00a0: les scans enregistrés sont conservés.',
+    reload: 'Recharger',
     otherTab: 'Le lecteur d’entrée est maintenant ouvert dans un autre onglet ou une autre fenêtre.',
     noStorage:
       'Ce navigateur refuse tout stockage à la page. Quittez la navigation privée, autorisez ce site à garder des données et vérifiez l’espace libre du disque.',

@@ -21,10 +21,12 @@ async function keepFiles() {
   await self.skipWaiting();
 }
 
-async function dropOldFiles() {
+/** Drops the copy of an earlier release, and tells the open page which one is kept now. */
+async function takeOver() {
   const names = (await caches.keys()).filter(name => name.startsWith(CACHE_PREFIX) && name !== CACHE);
   await Promise.all(names.map(name => caches.delete(name)));
   await self.clients.claim();
+  for (const page of await self.clients.matchAll()) page.postMessage(VERSION);
 }
 
 /** A portal or a proxy can answer with a page of its own, which has no such header. */
@@ -46,7 +48,7 @@ async function answer(request: Request, path: string): Promise<Response> {
 }
 
 self.addEventListener('install', event => event.waitUntil(keepFiles()));
-self.addEventListener('activate', event => event.waitUntil(dropOldFiles()));
+self.addEventListener('activate', event => event.waitUntil(takeOver()));
 self.addEventListener('fetch', event => {
   const { origin, pathname } = new URL(event.request.url);
   if (origin === self.origin && [...PAGE_FILES, ...CAMERA_FILES].includes(pathname)) {
