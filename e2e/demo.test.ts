@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { controlsOf } from './support/browser.ts';
 import { openFirstPage, startDemo } from './support/demo.ts';
 import { openDesk } from './support/desk.ts';
 import { eventually } from './support/eventually.ts';
@@ -153,6 +154,33 @@ test('a switch left off does not outlast the first page', async t => {
   assert.equal(await reachGym(), false);
   await demo.page.goto(`${demo.url}/health`);
   await eventually(async () => assert.equal(await reachGym(), true));
+});
+
+test('the first page takes the reader back from a second tab', async t => {
+  const demo = await openDemo(t);
+  await demo.signInAs('Camille Roche');
+  const tab = await demo.page.context().newPage();
+  await tab.goto(`${demo.url}/door`);
+  await demo.door.see(/open in another tab/);
+  await demo.hold();
+  await demo.door.see('Welcome', '6 entries left');
+  await tab.getByText(/open in another tab/).waitFor();
+});
+
+test('the app works in a second tab, which the first page asks to close before it changes the member', async t => {
+  const demo = await openDemo(t, { now: Date.parse(NOW) });
+  await demo.signInAs('Camille Roche');
+  const tab = controlsOf(await demo.page.context().newPage());
+  await tab.page.goto(`${demo.url}/preview/`);
+  await tab.role('tab', /Friday 11 April/).click();
+  await tab.see('18:30 – 20:00');
+  await demo.tap(/^Yanis Delorme/);
+  await demo.see(/^The app is also open in another tab/);
+
+  await tab.page.close();
+  await demo.signInAs('Yanis Delorme');
+  await demo.hold();
+  await demo.door.see('Welcome', 'Yanis Delorme');
 });
 
 test('after the demo is started again, the same browser is paired anew', async t => {

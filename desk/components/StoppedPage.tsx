@@ -11,7 +11,11 @@ export function StoppedPage({ why }: { why: 'otherTab' | 'noStorage' | 'notSecur
       <main>
         <div class="card pairing">
           <p role="alert">{labels[why]}</p>
-          {why !== 'notSecure' && <button onClick={() => location.reload()}>{labels.scanHere}</button>}
+          {why !== 'notSecure' && (
+            <button id="scan-here" onClick={() => location.reload()}>
+              {labels.scanHere}
+            </button>
+          )}
         </div>
       </main>
     </>
