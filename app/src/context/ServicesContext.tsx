@@ -2,7 +2,7 @@ import { createContext, type ReactNode, useContext, useEffect, useState, useSync
 import { I18nextProvider } from 'react-i18next';
 import { createServices, type Services, type Vendors } from '../services/createServices';
 import type { MemberServices } from '../services/memberServices';
-import { hideToast } from '../utils/toast';
+import { clearToasts } from '../utils/toast';
 
 const ServicesContext = createContext<Services | null>(null);
 const MemberServicesContext = createContext<MemberServices | null>(null);
@@ -16,7 +16,7 @@ export function ServicesProvider({ children, ...vendors }: ServicesProviderProps
   const member = useSyncExternalStore(services.member.subscribe, services.member.get);
   useEffect(() => services.sync.start(), [services]);
   // What was said to one member is not for the next.
-  useEffect(() => services.account.signOutCount.subscribe(hideToast), [services]);
+  useEffect(() => services.account.signOutCount.subscribe(clearToasts), [services]);
   return (
     <ServicesContext value={services}>
       <MemberServicesContext value={member}>

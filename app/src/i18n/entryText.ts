@@ -30,7 +30,7 @@ function entryDetails(t: TFunction, formats: Formats, entry: MemberEntry) {
   return [
     tookOne ? `${paymentText(t, entry)} · ${entriesLeftText(t, entry)}` : paymentText(t, entry),
     entry.manual && t(entry.again ? 'entries.extraAtDesk' : 'entries.atDesk'),
-    reversedAt && t('entries.givenBack', { date: formats.fullDate(formats.dateOf(reversedAt)) }),
+    reversedAt && t('entries.givenBack', { date: formats.fullDateOf(reversedAt) }),
   ];
 }
 

@@ -19,6 +19,7 @@ function createFormats(locale: Locale, timeZone: string) {
   const dateOf = (at: TimeInput) => gymDateAt(toTime(at), timeZone);
   const clock = (at: TimeInput) => gymClockAt(toTime(at), timeZone);
   const shortDay = (date: GymDate) => word(date, `ddd ${number} MMM`);
+  const fullDate = (date: GymDate) => word(date, `${number} MMMM YYYY`);
   const hours = (span: { startsAt: Instant; endsAt: Instant }) =>
     `${clock(span.startsAt)} – ${clock(span.endsAt)}`;
 
@@ -30,7 +31,8 @@ function createFormats(locale: Locale, timeZone: string) {
     weekday: (date: GymDate) => word(date, 'ddd'),
     dayOfMonth: (date: GymDate) => word(date, 'D'),
     longDay: (date: GymDate) => word(date, `dddd ${number} MMMM`),
-    fullDate: (date: GymDate) => word(date, `${number} MMMM YYYY`),
+    fullDate,
+    fullDateOf: (at: TimeInput) => fullDate(dateOf(at)),
     /** As the profile's field takes it. */
     typedDate: (date: GymDate) => word(date, 'DD/MM/YYYY'),
     dayAndHours: (span: { startsAt: Instant; endsAt: Instant }) =>

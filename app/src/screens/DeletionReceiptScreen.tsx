@@ -30,7 +30,7 @@ export function DeletionReceiptScreen({ receipt }: { receipt: DeletionNotice }) 
         <AppText variant="overline" color={palette.mint}>
           {t(isPast ? 'deletion.receipt.wasDue' : 'signedOut.erasureDate')}
         </AppText>
-        <AppText variant="title2">{formats.fullDate(formats.dateOf(eraseAt))}</AppText>
+        <AppText variant="title2">{formats.fullDateOf(eraseAt)}</AppText>
         <AppText variant="bodyStrong">{t('deletion.receipt.hour', { time: formats.clock(eraseAt) })}</AppText>
         {cancelledBookings > 0 && (
           <AppText>{t('signedOut.bookingsCancelled', { count: cancelledBookings })}</AppText>

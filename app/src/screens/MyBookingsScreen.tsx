@@ -2,17 +2,15 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Booking } from '@core/api/bookings';
-import { ActionButton } from '../components/ActionButton';
 import { StatePlaceholder } from '../components/StatePlaceholder';
 import { CancelSheet } from '../components/bookings/CancelSheet';
 import { PastBookingCard } from '../components/bookings/PastBookingCard';
 import { UpcomingBookingCard } from '../components/bookings/UpcomingBookingCard';
 import { TicketIcon } from '../components/icons';
-import { Notice } from '../components/Notice';
+import { LoadOlderButton } from '../components/LoadOlderButton';
 import { Page } from '../components/Page';
 import { Segments } from '../components/Segments';
 import { useBookingLists } from '../hooks/useBookingLists';
-import { useOnline } from '../hooks/useOnline';
 import { useOpenTab } from '../hooks/useOpenTab';
 
 const LISTS = ['upcoming', 'history'] as const;
@@ -21,7 +19,6 @@ export function MyBookingsScreen() {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const openTab = useOpenTab();
-  const online = useOnline();
   const { now, upcoming, history, loadOlder } = useBookingLists();
   const [list, setList] = useState<(typeof LISTS)[number]>('upcoming');
   const [cancelling, setCancelling] = useState<Booking | null>(null);
@@ -39,21 +36,7 @@ export function MyBookingsScreen() {
 
   function historyRows() {
     const rows = history.map(booking => <PastBookingCard key={booking.id} booking={booking} />);
-    if (loadOlder?.problem) rows.push(<Notice key="problem" tone="bad" text={loadOlder.problem} />);
-    if (loadOlder) {
-      const label = t('bookings.older');
-      const { busy, run } = loadOlder;
-      rows.push(
-        <ActionButton
-          key="older"
-          variant="outline"
-          label={label}
-          busy={busy}
-          disabled={!online}
-          onPress={run}
-        />,
-      );
-    }
+    if (loadOlder) rows.push(<LoadOlderButton key="older" label={t('bookings.older')} action={loadOlder} />);
     return rows;
   }
 

@@ -25,7 +25,7 @@ export function NewsScreen() {
       onPress={() => open({ kind, postId })}
     >
       <WrapRow spread>
-        <AppText variant="footnote">{`${t(topic === 'personal' ? 'news.personal' : `topics.${topic}`)} · ${formats.fullDate(formats.dateOf(at))}`}</AppText>
+        <AppText variant="footnote">{`${t(topic === 'personal' ? 'news.personal' : `topics.${topic}`)} · ${formats.fullDateOf(at)}`}</AppText>
         {unread && <View accessible role="img" aria-label={t('news.unread')} style={styles.dot} />}
       </WrapRow>
       <AppText variant={unread ? 'bodyBold' : 'body'} color={palette.text}>

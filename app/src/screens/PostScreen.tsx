@@ -22,7 +22,7 @@ export function PostScreen({ route }: StackScreenProps<'Post'>) {
     >
       {post ? (
         <>
-          <AppText variant="footnote">{formats.fullDate(formats.dateOf(post.publishedAt))}</AppText>
+          <AppText variant="footnote">{formats.fullDateOf(post.publishedAt)}</AppText>
           <AppText selectable>{post.body}</AppText>
         </>
       ) : (

@@ -12,7 +12,7 @@ import { ProductCard } from '../components/shop/ProductCard';
 import { useFormats } from '../hooks/useFormats';
 import { useOpenTab } from '../hooks/useOpenTab';
 import { useProductGroups } from '../hooks/useProductGroups';
-import { useSessionCover } from '../hooks/useSessionCover';
+import { useSessionPayment } from '../hooks/useSessionPayment';
 import { renewalText } from '../i18n/productText';
 import type { TabRoutes } from '../types/routes';
 
@@ -22,7 +22,7 @@ export function ShopScreen({ route }: BottomTabScreenProps<TabRoutes, 'Shop'>) {
   const formats = useFormats();
   const openTab = useOpenTab();
   const { sessionView, productGroups } = useProductGroups(route.params?.sessionId);
-  const { order, renewal } = useSessionCover(sessionView);
+  const { order, renewal } = useSessionPayment(sessionView);
 
   return (
     <Page title={t('tabs.Shop')} requiredData={['products']}>

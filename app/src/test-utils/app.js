@@ -11,7 +11,7 @@ import { SECOND } from '@core/gymTime';
 import { phone } from '../../__mocks__/support/phone';
 import { App } from '../../App';
 import { SHEET_OPENING_TIME } from '../theme';
-import { hideToast } from '../utils/toast';
+import { clearToasts } from '../utils/toast';
 import { gym } from './gym';
 import { network } from './network';
 import { testServer } from './testServer';
@@ -48,7 +48,7 @@ export async function launch({ as, link, ...vendors } = {}) {
   }
   system.boot(link);
   // Modules outlive a launch here, as they would not on a phone.
-  hideToast();
+  clearToasts();
   await render(<App {...vendors} />);
   await settle();
 }

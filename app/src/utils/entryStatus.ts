@@ -9,7 +9,7 @@ import { HOUR, MINUTE } from '@core/gymTime';
 /** Nobody scans on the way out, so this is how long Access takes a visit to last. */
 const VISIT_LENGTH = 3 * HOUR;
 
-/** The entry that began the member's visit, if they came in a short while ago. */
+/** The member's latest entry, if it was a short while ago. */
 export function entryUnderWay(lines: EntryLine[], now: number): MemberEntry | undefined {
   return lines.find((line): line is MemberEntry => {
     const age = now - Date.parse(line.at);

@@ -43,6 +43,6 @@ export function dismissAnswer() {
 }
 
 /** Drops those that are waiting too. */
-export function hideToast() {
+export function clearToasts() {
   toasts.set([]);
 }

@@ -1,3 +1,4 @@
+import type { SaleOutcome } from '../../../core/api/desk.ts';
 import type { Invoice } from '../../../core/api/shop.ts';
 import { purchasePeriod } from '../../../core/entitlements.ts';
 import { addDays, daysBetween, gymDateAt } from '../../../core/gymTime.ts';
@@ -13,7 +14,7 @@ import { toBought, toHeld } from './grant.ts';
 import { invoiceOfOrder, issueCreditNote, toInvoice } from './invoices.ts';
 import { orderById } from './orders.ts';
 import { handBackRenewals, stopRenewal } from './renewalHandover.ts';
-import { entitlementOfOrder, loadSale, lockOrder, type Sale } from './sale.ts';
+import { entitlementOfOrder, loadSale, lockOrder } from './sale.ts';
 
 /** Memberships that have not begun start when they would have, had the refunded one never been bought. */
 async function moveUpLaterMemberships(gym: Gym, tx: Db, refunded: EntitlementRow): Promise<void> {
@@ -44,7 +45,7 @@ export async function refundOrder(
   gym: Gym,
   id: string,
   keyId: ChangedBy = null,
-): Promise<Sale & { creditNote: Invoice }> {
+): Promise<SaleOutcome & { creditNote: Invoice }> {
   const { status, method, paymentIntentId } = await orderById(gym.store.db, id);
   if (status === 'pending' || status === 'failed')
     throw new Refusal('order_not_paid', `This order is ${status}.`);

@@ -1,4 +1,4 @@
-import type { Entitlement, Invoice, Order } from '../../../core/api/shop.ts';
+import type { SaleOutcome } from '../../../core/api/desk.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { orNotFound } from '../../platform/util/refusal.ts';
@@ -7,16 +7,10 @@ import { lockMember, type Member } from '../members/members.ts';
 import { invoiceOfOrder, toInvoice } from './invoices.ts';
 import { orderById, toOrder } from './orders.ts';
 
-export interface Sale {
-  order: Order;
-  entitlement: Entitlement;
-  invoice: Invoice;
-}
-
 export const entitlementOfOrder = (tx: Db, orderId: string) =>
   tx.selectFrom('entitlements').selectAll().where('orderId', '=', orderId).executeTakeFirstOrThrow();
 
-export async function loadSale(gym: Gym, tx: Db, member: Member, orderId: string): Promise<Sale> {
+export async function loadSale(gym: Gym, tx: Db, member: Member, orderId: string): Promise<SaleOutcome> {
   return {
     order: toOrder(await orderById(tx, orderId)),
     entitlement: await loadEntitlement(gym, tx, member, (await entitlementOfOrder(tx, orderId)).id),

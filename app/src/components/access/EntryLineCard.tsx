@@ -27,7 +27,7 @@ export function EntryLineCard({ line }: EntryLineCardProps) {
     <ListCard stripeColor={tones[TONES[kind]].text}>
       <WrapRow spread>
         <AppText variant="bodyStrong">
-          {`${formats.fullDate(formats.dateOf(line.at))} · ${formats.clock(line.at)}`}
+          {`${formats.fullDateOf(line.at)} · ${formats.clock(line.at)}`}
         </AppText>
         <Pill tone={TONES[kind]} label={t(`entries.kind.${kind}`)} />
       </WrapRow>

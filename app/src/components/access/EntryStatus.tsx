@@ -20,7 +20,7 @@ export function EntryStatus() {
   function forecast() {
     if (!admission)
       return loading ? null : <Notice tone="plain" icon={OfflineIcon} text={t('access.passesUnknown')} />;
-    if (admission.outcome === 'barred') return <Notice tone="bad" text={t('access.barred')} />;
+    if (admission.outcome === 'barred') return <Notice tone="bad" text={t('refusals.barred')} />;
     if (admission.outcome === 'booking' || admission.outcome === 'booking_later') {
       const { session } = admission.booking;
       const early = admission.outcome === 'booking_later';

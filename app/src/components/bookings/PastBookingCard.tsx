@@ -42,7 +42,7 @@ export function PastBookingCard({ booking }: PastBookingCardProps) {
         <AppText variant="bodyStrong">{session.activityName}</AppText>
         <Pill tone={TONES[outcome]} label={label} />
       </WrapRow>
-      <AppText variant="footnote">{`${formats.fullDate(formats.dateOf(session.startsAt))} · ${formats.hours(session)}`}</AppText>
+      <AppText variant="footnote">{`${formats.fullDateOf(session.startsAt)} · ${formats.hours(session)}`}</AppText>
       {tellsOfEntry && (
         <AppText variant="footnote">
           {t(entryRestored ? 'bookings.entryRestored' : 'bookings.entryNotRestored')}

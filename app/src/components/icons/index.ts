@@ -11,4 +11,6 @@ export { ReceiptIcon } from './ReceiptIcon';
 export { FilterIcon } from './FilterIcon';
 export { CheckmarkIcon } from './CheckmarkIcon';
 export { TicketIcon } from './TicketIcon';
+export { DownloadIcon } from './DownloadIcon';
+export { ShieldIcon } from './ShieldIcon';
 export type { SvgIconProps } from './StrokeIcon';

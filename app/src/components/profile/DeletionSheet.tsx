@@ -26,7 +26,7 @@ export function DeletionSheet({ shown, onChanged, onDismiss }: DeletionSheetProp
   return (
     <PromptSheet
       title={t('deletion.confirmTitle')}
-      text={t('deletion.confirmText', { date: formats.fullDate(formats.dateOf(shown.eraseAt)) })}
+      text={t('deletion.confirmText', { date: formats.fullDateOf(shown.eraseAt) })}
       problem={online ? request.problem : t('deletion.offline')}
       action={{
         label: t('deletion.confirm'),

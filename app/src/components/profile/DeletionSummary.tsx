@@ -77,7 +77,7 @@ export function DeletionSummary({ preview }: DeletionSummaryProps) {
           />
         )}
       </Section>
-      <Section title={t('deletion.onDate', { date: formats.fullDate(formats.dateOf(preview.eraseAt)) })}>
+      <Section title={t('deletion.onDate', { date: formats.fullDateOf(preview.eraseAt) })}>
         <Consequence title={t('deletion.erased')} detail={t('deletion.erasedDetail')} />
         {entitlements.map(entitlement => (
           <Consequence key={entitlement.id} title={entitlement.name} detail={loss(entitlement)} />

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { useBookingFlow } from '../../hooks/useBookingFlow';
 import { useFormats } from '../../hooks/useFormats';
 import { useOnline } from '../../hooks/useOnline';
-import { useSessionCover } from '../../hooks/useSessionCover';
+import { useSessionPayment } from '../../hooks/useSessionPayment';
 import { balanceText, renewalText } from '../../i18n/productText';
 import type { SessionView } from '../../utils/schedule';
 import { ActionButton } from '../ActionButton';
@@ -22,7 +22,7 @@ export function BookButton({ sessionView }: BookButtonProps) {
   const formats = useFormats();
   const online = useOnline();
   const { obstacle, barred, start, chooser, closeChooser } = useBookingFlow(sessionView);
-  const { order, renewal } = useSessionCover(sessionView);
+  const { order, renewal } = useSessionPayment(sessionView);
 
   const closedLabel = t(
     sessionView.session.status === 'cancelled' ? 'session.cancelledByGym' : 'session.closed',

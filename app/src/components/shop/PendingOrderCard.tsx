@@ -29,7 +29,7 @@ export function PendingOrderCard({ order }: PendingOrderCardProps) {
       </AppText>
       {order.lapsesAt ? (
         <AppText variant="footnote">
-          {t('orders.lapses', { date: formats.fullDate(formats.dateOf(order.lapsesAt)) })}
+          {t('orders.lapses', { date: formats.fullDateOf(order.lapsesAt) })}
         </AppText>
       ) : null}
       {!byCard && (

@@ -8,7 +8,6 @@ export const access = {
     classesOnly: 'Your pass is for classes only. Book a class, or entry will be refused.',
     notStarted: 'Your pass starts on {{date}}. Until then, entry will be refused.',
     orderWaiting: 'Pay {{amount}} at the desk first. Your order is waiting there.',
-    barred: 'Your access is suspended. Please see the desk.',
     renewalUnchecked:
       'The renewal of {{name}} can’t be checked yet. If it went through, this code lets you in.',
     entered: 'You’re in',

@@ -10,7 +10,6 @@ export const access: typeof english = {
     classesOnly: 'Votre formule ne vaut que pour les cours. Sans réservation, l’entrée sera refusée.',
     notStarted: 'Votre formule commence le {{date}}. D’ici là, l’entrée sera refusée.',
     orderWaiting: 'Réglez d’abord {{amount}} à l’accueil. Votre commande vous y attend.',
-    barred: 'Votre accès est suspendu. Adressez-vous à l’accueil.',
     renewalUnchecked:
       'Le renouvellement de {{name}} ne peut pas encore être vérifié. S’il a eu lieu, ce code vous ouvre la porte.',
     entered: 'Entrée validée',

@@ -4,7 +4,7 @@ import { useCached } from './useCached';
 import { usePendingOrders } from './usePendingOrders';
 
 /** What will pay for a session that nothing pays for yet: an order that is waiting, or a renewal to come. */
-export function useSessionCover(sessionView: SessionView | undefined) {
+export function useSessionPayment(sessionView: SessionView | undefined) {
   const owned = useCached('entitlements') ?? [];
   const products = useCached('products') ?? [];
   const pending = usePendingOrders();
