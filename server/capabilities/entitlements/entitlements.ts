@@ -106,16 +106,15 @@ export async function changeBalance(
 export async function listEntitlements(gym: Gym, db: Db, member: Member): Promise<Entitlement[]> {
   const today = gym.today();
   const rows = await entitlementsEndingFrom(db, member.id, '');
-  const lastOfProduct = new Map(
-    rows
-      .filter(row => row.status !== 'cancelled')
-      .reverse()
-      .map(row => [row.productId, row]),
+  // Of each product, one membership may renew: the one that does, or else the last to end.
+  const live = rows.filter(row => row.status !== 'cancelled').reverse();
+  const mayRenew = new Map(
+    [...live, ...live.filter(row => row.autoRenew === 1)].map(row => [row.productId, row]),
   );
 
   function renewalObstacle(row: EntitlementRow): RenewalObstacle | null {
     if (row.renews === 0 || row.status === 'cancelled' || row.endsAt < today) return 'not_renewable';
-    const isFollowed = row.renewalTakenBy !== null || lastOfProduct.get(row.productId) !== row;
+    const isFollowed = row.renewalTakenBy !== null || mayRenew.get(row.productId) !== row;
     if (row.autoRenew === 0 && isFollowed) return 'already_renewed';
     return gym.processor && member.storedCard !== null ? null : 'no_stored_card';
   }

@@ -163,3 +163,14 @@ test('a renewal that did not happen says why', async t => {
   assert.match(mail.text, /no longer offered/);
   assert.doesNotMatch(mail.text, /payment|buy it again/);
 });
+
+test('a membership that is extended past the one that renews cannot renew too', async t => {
+  const { buy, runOn, member, staff } = await openShop(t);
+  await buy('weekly');
+  await runOn('2027-06-07');
+  const [renewing, first] = await list(member, 'entitlements');
+  await succeed(staff.patch(`/staff/entitlements/${first.id}`, { endsAt: '2027-06-20', reason: 'Closure' }));
+  const turnOn = ({ id }) => member.patch(`/entitlements/${id}`, { autoRenew: true });
+  assert.deepEqual(refusal(await turnOn(first)), [409, 'already_renewed']);
+  await succeed(turnOn(renewing));
+});
