@@ -55,6 +55,20 @@ export function afterRestoring({ status, entriesLeft }: Balance): Balance {
   return { status: status === 'used_up' ? 'active' : status, entriesLeft: entriesLeft + 1 };
 }
 
+/** How long after a session an entry stays usable, when a change by the gym brought it back. */
+export const DAYS_TO_REBOOK = 14;
+
+/**
+ * Whether an entitlement gets `lastDay` as its last day, so that a change by the gym costs no entry. An
+ * unlimited one has none to lose, and the last day of one that will renew is the day of its charge.
+ */
+export function needsExtending(
+  held: Pick<Entitlement, 'status' | 'endsAt' | 'entriesLeft' | 'autoRenew'>,
+  lastDay: GymDate,
+): boolean {
+  return held.endsAt < lastDay && held.entriesLeft !== null && held.status !== 'cancelled' && !held.autoRenew;
+}
+
 /** Both ends count. */
 export function lastValidDate(startsAt: GymDate, validityDays: number): GymDate {
   return addDays(startsAt, validityDays - 1);

@@ -2,11 +2,14 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Booking } from '@core/api/bookings';
 import { cancellingRestoresEntry } from '@core/bookingRules';
+import { DAYS_TO_REBOOK, needsExtending } from '@core/entitlements';
+import { addDays, gymDateAt } from '@core/gymTime';
 import { isRefusal } from '../utils/failures';
 import { toast } from '../utils/toast';
 import { useMemberServices } from '../context/ServicesContext';
 import { useAsyncAction } from './useAsyncAction';
 import { useCached } from './useCached';
+import { useTimeZone } from './useTimeZone';
 
 /** What cancelling does to the entry. `now_late`: the deadline passed after a restore was promised. */
 export type CancellationTerms = 'restored' | 'unlimited' | 'late' | 'spent' | 'now_late';
@@ -36,5 +39,9 @@ export function useCancellation(booking: Booking, onDone: () => void) {
     }
   });
 
-  return { terms, confirm };
+  const lastDay = addDays(gymDateAt(Date.parse(booking.session.startsAt), useTimeZone()), DAYS_TO_REBOOK);
+  const isExtended =
+    terms === 'restored' && booking.sessionMoved && paidWith && needsExtending(paidWith, lastDay);
+
+  return { terms, extension: isExtended ? { name: paidWith.name, lastDay } : null, confirm };
 }

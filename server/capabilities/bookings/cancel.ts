@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 import type { Cancellation } from '../../../core/api/bookings.ts';
 import { cancellingRestoresEntry, isCancellable } from '../../../core/bookingRules.ts';
-import { afterRestoring } from '../../../core/entitlements.ts';
+import { afterRestoring, DAYS_TO_REBOOK } from '../../../core/entitlements.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
@@ -13,7 +13,7 @@ import { markScheduleChanged } from '../catalogue/sessions.ts';
 import { changeBalance, getMemberEntitlement } from '../entitlements/entitlements.ts';
 import { lockCaller } from '../members/tokens.ts';
 import { getMemberBooking, toBooking, toBookingFacts } from './bookings.ts';
-import { extendTicket } from './extendTicket.ts';
+import { extendPass } from './extendPass.ts';
 
 type BookingRow = Row<'bookings'>;
 
@@ -45,8 +45,7 @@ export async function releaseBookings(
     const restored = restoresEntry(booking);
     await markCancelled(tx, { id: booking.id, cancelledAt: gym.now(), entryRestored: toFlag(restored) });
     if (!restored) continue;
-    // Again, for a membership that has renewed since the move.
-    if (booking.sessionMoved === 1) await extendTicket(gym, tx, booking);
+    if (booking.sessionMoved === 1) await extendPass(gym, tx, booking, DAYS_TO_REBOOK);
     await changeBalance(
       tx,
       await getMemberEntitlement(tx, booking.memberId, booking.entitlementId),

@@ -1,4 +1,5 @@
 import { isDeepStrictEqual } from 'node:util';
+import { DAYS_TO_REBOOK } from '../../../core/entitlements.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
@@ -8,7 +9,7 @@ import { notifyMember } from '../notifications/notifications.ts';
 import { reopenBooking } from './attendance.ts';
 import { releaseBookings } from './cancel.ts';
 import { changeNotice, isMove } from './changeNotice.ts';
-import { extendTicket } from './extendTicket.ts';
+import { extendPass } from './extendPass.ts';
 
 /** No-shows too: they keep their spot and their entry is spent. */
 const liveBookings = (tx: Db, sessionId: string) =>
@@ -42,7 +43,7 @@ export async function updateBookingsOfSession(
   for (const booking of bookings) {
     if (startsAt > before.startsAt) {
       await reopenBooking(tx, booking, startsAt);
-      await extendTicket(gym, tx, { ...booking, startsAt });
+      await extendPass(gym, tx, { ...booking, startsAt }, 0);
     }
     await notifyMember(gym, tx, booking.memberId, moved ? 'session_moved' : 'session_changed', notice);
   }
@@ -57,15 +58,20 @@ export function cancelSession(gym: Gym, id: string): Promise<{ cancelledBookings
 
     const bookings = await liveBookings(tx, id);
     await bookingsOf(tx, id).where('status', '<>', 'cancelled').set({ cancelledByGym: 1 }).execute();
+    for (const booking of bookings) {
+      const extended = await extendPass(gym, tx, booking, DAYS_TO_REBOOK);
+      await notifyMember(gym, tx, booking.memberId, 'session_cancelled', (words, formats) =>
+        words.sessionCancelled(
+          session.activityName,
+          formats.time(session.startsAt),
+          extended && words.passExtended(extended.name, formats.date(extended.endsAt)),
+        ),
+      );
+    }
     await releaseBookings(gym, tx, bookings, () => true);
     await tx.updateTable('sessions').set({ status: 'cancelled' }).where('id', '=', id).execute();
     await bookingsOf(tx, id).set({ sessionStatus: 'cancelled' }).execute();
     await markScheduleChanged(tx);
-    for (const { memberId } of bookings) {
-      await notifyMember(gym, tx, memberId, 'session_cancelled', (words, formats) =>
-        words.sessionCancelled(session.activityName, formats.time(session.startsAt)),
-      );
-    }
     return { cancelledBookings: bookings.length };
   });
 }

@@ -4,6 +4,7 @@ import { FREE_CANCELLATION_HOURS } from '@core/bookingRules';
 import { useCancellation } from '../../hooks/useCancellation';
 import { useFormats } from '../../hooks/useFormats';
 import { useOnline } from '../../hooks/useOnline';
+import { AppText } from '../AppText';
 import { PromptSheet } from '../PromptSheet';
 import { WarningIcon, CheckmarkIcon } from '../icons';
 import { Notice } from '../Notice';
@@ -17,7 +18,7 @@ export function CancelSheet({ booking, onClose }: CancelSheetProps) {
   const { t } = useTranslation();
   const formats = useFormats();
   const online = useOnline();
-  const { terms, confirm } = useCancellation(booking, onClose);
+  const { terms, extension, confirm } = useCancellation(booking, onClose);
   const costsNothing = terms === 'restored' || terms === 'unlimited';
 
   return (
@@ -40,6 +41,11 @@ export function CancelSheet({ booking, onClose }: CancelSheetProps) {
         icon={costsNothing ? CheckmarkIcon : WarningIcon}
         text={t(`bookings.terms.${terms}`, { hours: FREE_CANCELLATION_HOURS })}
       />
+      {extension && (
+        <AppText>
+          {t('bookings.extended', { name: extension.name, date: formats.fullDate(extension.lastDay) })}
+        </AppText>
+      )}
     </PromptSheet>
   );
 }

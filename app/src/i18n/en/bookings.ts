@@ -18,6 +18,7 @@ export const bookings = {
     cameInAt: 'Came in at {{time}}',
     entryRestored: 'Entry restored',
     entryNotRestored: 'Entry not restored',
+    extended: '{{name}} will be extended until {{date}}, so that you can use it.',
     terms: {
       restored: 'Your entry will be restored.',
       unlimited: 'Your entries are unlimited, so this costs you nothing.',

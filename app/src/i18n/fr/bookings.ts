@@ -20,6 +20,8 @@ export const bookings: typeof english = {
     cameInAt: 'Arrivée à {{time}}',
     entryRestored: 'Entrée recréditée',
     entryNotRestored: 'Entrée non recréditée',
+    extended:
+      'Pour que vous en profitiez, votre formule «\u00a0{{name}}\u00a0» sera prolongée jusqu’au {{date}}.',
     terms: {
       restored: 'Votre entrée sera recréditée.',
       unlimited: 'Vos entrées sont illimitées\u00a0: vous ne perdez rien.',

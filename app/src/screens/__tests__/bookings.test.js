@@ -367,3 +367,14 @@ describe('the calendar', () => {
     sees('Your entry will be restored.');
   });
 });
+
+test('cancelling a session that the gym changed says until when the ticket will last', async () => {
+  const member = await gym.member({ owns: ['class'], booked: ['tomorrow'] });
+  await gym.publish({ sessions: [sessionAt('tomorrow', 'basics', '2027-06-29', '15:00')] });
+  await launch({ as: member });
+  await openTab('My Bookings');
+  await tap(/^Cancel,/);
+  sees(/^One class will be extended until 13 July 2027/);
+  await tap('Cancel booking');
+  expect(await member.get('/me/entitlements')).toMatchObject([{ endsAt: '2027-07-13', entriesLeft: 1 }]);
+});

@@ -67,11 +67,59 @@ test('a ticket that had already expired is valid again', async t => {
   await change({ startsAt: '2027-06-06T18:00:00+02:00' });
   await cancel();
   assert.partialDeepStrictEqual(await member.entitlement(), {
-    endsAt: '2027-06-06',
+    endsAt: '2027-06-20',
     status: 'active',
     entriesLeft: 1,
   });
 });
+
+test('a ticket for a session that the gym changed lasts 14 days more once the member cancels', async t => {
+  const { member, change, cancel } = await openWithBooking(t, 'oneClass');
+  await change({ activityId: 'lead' });
+  assert.equal((await member.entitlement()).endsAt, '2027-06-01');
+  await cancel();
+  assert.partialDeepStrictEqual(await member.entitlement(), { endsAt: '2027-06-15', entriesLeft: 1 });
+});
+
+for (const [locale, told] of [
+  ['en', /you have it back\. Un cours is extended until 15 June 2027/],
+  ['fr', /rendue\. .* Un cours est prolongée jusqu’au 15 juin 2027\.$/],
+]) {
+  test(`a session that the gym cancels extends the ticket by 14 days, once, and says so in ${locale}`, async t => {
+    const { id, clock, staff, member, addSession, runJobs, mailTo } = await openWithBooking(t, 'oneClass', {
+      locale,
+    });
+    await succeed(staff.post(`/staff/sessions/${id}/cancel`));
+    await succeed(staff.post(`/staff/sessions/${id}/cancel`));
+    assert.partialDeepStrictEqual(await member.entitlement(), { endsAt: '2027-06-15', entriesLeft: 1 });
+    const [{ body }] = await succeed(member.get('/me/notifications'));
+    assert.match(body, told);
+    assert.ok((await mailTo(member.email)).some(({ text }) => text.includes(body)));
+    clock.advance(14 * DAY);
+    await runJobs();
+    await succeed(member.book(await addSession({ startsIn: HOUR })));
+  });
+}
+
+for (const [what, productId, autoRenew] of [
+  ['a pass that lasts long enough', 'pass3', 0],
+  ['an unlimited membership', 'monthly', 0],
+  ['a membership that will renew', 'fourAMonth', 1],
+]) {
+  test(`a session that the gym cancels leaves the last day of ${what} alone`, async t => {
+    const { gym, staff, memberWith, addSession } = await openSampleGym(t);
+    const monthly = SAMPLE_CATALOG.products.find(({ id }) => id === 'monthly');
+    await succeed(staff.put('/staff/catalog', { products: [{ ...monthly, id: 'fourAMonth', entries: 4 }] }));
+    const member = await memberWith(productId);
+    await gym.store.write(tx => tx.updateTable('entitlements').set({ autoRenew }).execute());
+    const { endsAt } = await member.entitlement();
+    const id = await addSession({ startsAt: '2027-06-29T18:00:00+02:00' });
+    await succeed(member.book(id));
+    await succeed(staff.post(`/staff/sessions/${id}/cancel`));
+    assert.equal((await member.entitlement()).endsAt, endsAt);
+    assert.match((await succeed(member.get('/me/notifications')))[0].body, /you have it back\.$/);
+  });
+}
 
 test('an unlimited membership has no entry to lose, and is not extended', async t => {
   const { member, change, cancel } = await openWithBooking(t, 'monthly');
@@ -94,7 +142,7 @@ test('a membership that will renew keeps its date, and is extended only for an e
   await runJobs();
   await succeed(member.delete(`/bookings/${booking.id}`));
   assert.partialDeepStrictEqual(await member.entitlement(), {
-    endsAt: '2027-07-10',
+    endsAt: '2027-07-24',
     status: 'active',
     entriesLeft: 4,
   });

@@ -1,8 +1,9 @@
 export const messages = {
-  sessionCancelled: (activity: string, when: string) => ({
+  sessionCancelled: (activity: string, when: string, extension = '') => ({
     title: `Cancelled: ${activity}`,
-    body: `${activity} on ${when} is cancelled. If your booking took an entry, you have it back.`,
+    body: `${activity} on ${when} is cancelled. If your booking took an entry, you have it back. ${extension}`.trimEnd(),
   }),
+  passExtended: (name: string, date: string) => `${name} is extended until ${date}, so that you can use it.`,
   sessionChanged: (activity: string, when: string, changes: string) => ({
     title: `Session changed: ${activity}`,
     body: `Your booking for ${activity} on ${when} has changed. ${changes}`,

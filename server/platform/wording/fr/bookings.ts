@@ -1,10 +1,12 @@
 import type * as en from '../en/bookings.ts';
 
 export const messages: typeof en.messages = {
-  sessionCancelled: (activity, when) => ({
+  sessionCancelled: (activity, when, extension = '') => ({
     title: `Séance annulée : ${activity}`,
-    body: `La séance ${activity} du ${when} est annulée. Si votre réservation a utilisé une entrée, elle vous est rendue.`,
+    body: `La séance ${activity} du ${when} est annulée. Si votre réservation a utilisé une entrée, elle vous est rendue. ${extension}`.trimEnd(),
   }),
+  passExtended: (name, date) =>
+    `Pour que vous en profitiez, votre formule ${name} est prolongée jusqu’au ${date}.`,
   sessionChanged: (activity, when, changes) => ({
     title: `Séance modifiée : ${activity}`,
     body: `Votre réservation pour ${activity} du ${when} a changé. ${changes}`,
