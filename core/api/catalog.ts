@@ -23,6 +23,9 @@ export interface GymInfo {
   timeZone: string;
   payments: PaymentMode;
   rulesUrl: string | null;
+  privacyUrl: string;
+  /** For how long a paid entry makes coming back free. */
+  reentryMinutes: number;
 }
 
 export interface Activity {

@@ -1,12 +1,20 @@
-import { decideAdmission } from '@core/admission';
-import { gymDateAt } from '@core/gymTime';
+import { type Admission, decideAdmission } from '@core/admission';
+import { gymDateAt, MINUTE } from '@core/gymTime';
 import { useMemberServices } from '../context/ServicesContext';
-import { entryUnderWay, passToShow, uncheckedRenewal, waitingAtDesk } from '../utils/entryStatus';
+import {
+  admissionsIn,
+  entryUnderWay,
+  passToShow,
+  uncheckedRenewal,
+  waitingAtDesk,
+} from '../utils/entryStatus';
 import { useCached } from './useCached';
 import { useGymClock } from './useGymClock';
 import { usePageQueries } from './usePageQueries';
 import { useScanWatch } from './useScanWatch';
 import { useSignal } from './useSignal';
+
+const GRANTS: Admission['outcome'][] = ['entitlement', 'booking', 'free_reentry'];
 
 export const useAccessQueries = () =>
   usePageQueries(['bookings', 'entitlements'], ['entries', 'orders', 'me']);
@@ -21,13 +29,23 @@ export function useEntryStatus() {
   const entries = useCached('entries') ?? [];
   const waitingCents = waitingAtDesk(useCached('orders') ?? []);
   const barred = useCached('me')?.barred;
+  const reentry = (useCached('gym')?.reentryMinutes ?? 0) * MINUTE;
   const checkedOn = gymDateAt(useSignal(queries.states).entitlements?.fetchedAt ?? now, timeZone);
 
   const admission =
     state === 'ready'
-      ? decideAdmission({ now, timeZone, bookings, entitlements, waitingCents, barred })
+      ? decideAdmission({
+          now,
+          timeZone,
+          bookings,
+          entitlements,
+          waitingCents,
+          barred,
+          reentry,
+          admissions: admissionsIn(entries),
+        })
       : null;
-  useScanWatch(admission !== null && admission.outcome !== 'entitlement' && admission.outcome !== 'booking');
+  useScanWatch(admission !== null && !GRANTS.includes(admission.outcome));
 
   return {
     admission,

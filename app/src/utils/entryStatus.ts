@@ -1,7 +1,7 @@
 import type { Admission } from '@core/admission';
 import type { Booking } from '@core/api/bookings';
 import type { GymDate } from '@core/api/catalog';
-import type { EntryLine, MemberEntry } from '@core/api/door';
+import type { EntryLine, MemberEntry, PastAdmission } from '@core/api/door';
 import type { Entitlement, Order } from '@core/api/shop';
 import { eligibleInPayingOrder } from '@core/entitlements';
 import { HOUR, MINUTE } from '@core/gymTime';
@@ -16,6 +16,14 @@ export function entryUnderWay(lines: EntryLine[], now: number): MemberEntry | un
     return line.result === 'granted' && line.reversedAt === null && age > -MINUTE && age < VISIT_LENGTH;
   });
 }
+
+/** The times that the member was let in, as the door's rule reads them. */
+export const admissionsIn = (lines: EntryLine[]): PastAdmission[] =>
+  lines.flatMap(line =>
+    line.result === 'granted' && line.basis !== null && line.reversedAt === null
+      ? { at: line.at, basis: line.basis }
+      : [],
+  );
 
 export const waitingAtDesk = (orders: Order[]): number =>
   orders

@@ -26,9 +26,7 @@ export function EntryLineCard({ line }: EntryLineCardProps) {
   return (
     <ListCard stripeColor={tones[TONES[kind]].text}>
       <WrapRow spread>
-        <AppText variant="bodyStrong">
-          {`${formats.fullDateOf(line.at)} · ${formats.clock(line.at)}`}
-        </AppText>
+        <AppText variant="bodyStrong">{`${formats.fullDateOf(line.at)} · ${formats.clock(line.at)}`}</AppText>
         <Pill tone={TONES[kind]} label={t(`entries.kind.${kind}`)} />
       </WrapRow>
       {entryLineDetails(t, formats, line).map(detail => (

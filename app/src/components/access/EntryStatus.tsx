@@ -5,7 +5,7 @@ import { useFormats } from '../../hooks/useFormats';
 import { balanceText } from '../../i18n/productText';
 import { palette, space } from '../../theme';
 import { AppText } from '../AppText';
-import { OfflineIcon } from '../icons';
+import { OfflineIcon, TicketIcon } from '../icons';
 import { ListCard } from '../ListCard';
 import { Notice } from '../Notice';
 import { EnteredCard } from './EnteredCard';
@@ -35,6 +35,8 @@ export function EntryStatus() {
         </ListCard>
       );
     }
+    if (admission.outcome === 'free_reentry')
+      return <Notice tone="plain" icon={TicketIcon} text={t('access.freeReentry')} />;
     if (renewing) {
       const text = t('access.renewalUnchecked', { name: renewing.name });
       return <Notice tone="plain" icon={OfflineIcon} text={text} />;

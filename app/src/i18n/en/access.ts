@@ -12,6 +12,7 @@ export const access = {
       'The renewal of {{name}} can’t be checked yet. If it went through, this code lets you in.',
     entered: 'You’re in',
     nothingForNextVisit: 'To come in again, you will need a pass or a booking.',
+    freeReentry: 'If you step out, you can come back in at no cost for now.',
     bookingAdmits: 'Your booking lets you in.',
     bookingLater: 'Your booking lets you in from {{time}}.',
     passesUnknown: 'Your passes cannot be shown right now. The code works all the same.',

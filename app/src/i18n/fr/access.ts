@@ -14,6 +14,7 @@ export const access: typeof english = {
       'Le renouvellement de {{name}} ne peut pas encore être vérifié. S’il a eu lieu, ce code vous ouvre la porte.',
     entered: 'Entrée validée',
     nothingForNextVisit: 'Pour entrer de nouveau, il vous faudra une formule ou une réservation.',
+    freeReentry: 'Si vous sortez, vous pouvez revenir sans frais pour le moment.',
     bookingAdmits: 'Votre réservation vous ouvre la porte.',
     bookingLater: 'Votre réservation vous ouvre la porte à partir de {{time}}.',
     passesUnknown:

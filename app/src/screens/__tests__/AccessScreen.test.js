@@ -365,6 +365,19 @@ describe('after a scan', () => {
     sees(NO_PASS);
   });
 
+  test('where coming back is free, no pass is asked for until that is over', async () => {
+    await gym.open({ REENTRY_MINUTES: '240' });
+    await openAccess({ owns: ['visit'] });
+    await expectGranted();
+    await wait(5 * SECOND);
+    doesNotSee(/you will need a pass/);
+    await backgroundFor(3.5 * HOUR);
+    sees(/come back in at no cost/);
+    await expectGranted();
+    await backgroundFor(HOUR);
+    sees(/you will need a pass/);
+  });
+
   test.each([
     [{ owns: ['monthly'] }, '10:00 · Covered by Monthly'],
     [{ owns: ['class'], booked: ['noon'] }, '10:00 · Your booking, paid with One class'],
