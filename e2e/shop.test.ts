@@ -54,3 +54,14 @@ test('where the gym takes no cards, an order waits until the desk confirms it', 
   await phone.openTab('Access');
   await phone.see('Carte 10', /^10 entries left/);
 });
+
+test('Book opens the shop on its reason, wherever the shop was scrolled to', async t => {
+  const gym = await openGym(t);
+  await gym.addSession();
+  const phone = await gym.phoneOf(await gym.memberWith(), { viewport: { width: 360, height: 640 } });
+  await phone.openTab('Shop');
+  await phone.role('button', /^Un cours/).scrollIntoViewIfNeeded();
+  await phone.openSession(1, 'Bloc débutant');
+  await phone.tap('Book');
+  assert.ok((await phone.text(/^To book Bloc débutant/).boundingBox()).y > 0);
+});

@@ -46,6 +46,8 @@ export interface Order {
   userId: string;
   productId: string;
   productName: string;
+  /** The day of the session that it was ordered for, which can put off its start. */
+  sessionDate: GymDate | null;
   amountCents: number;
   paymentIntentId: string;
   method: PaymentMethod;

@@ -21,5 +21,5 @@ export function LoadOlderButton({ label, action: { run, busy, problem } }: LoadO
 }
 
 const styles = StyleSheet.create({
-  stack: { gap: space[12] },
+  stack: { gap: space[8] },
 });

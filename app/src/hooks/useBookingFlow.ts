@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { whyNotBookable } from '@core/bookingRules';
+import { holdsSpot, whyNotBookable } from '@core/bookingRules';
 import { eligibleInPayingOrder } from '@core/entitlements';
 import { isRefusal, Refusal } from '../utils/failures';
 import { toast } from '../utils/toast';
@@ -32,15 +32,20 @@ export function useBookingFlow({ session, activity, date }: SessionView) {
     async () => {
       if (!isMember) return signIn.run();
       if (eligible.length > 0) return setChoosing(true);
-      // A pass bought at the desk a moment ago is not in the cache yet, and nobody should pay for a full session.
+      // A pass bought at the desk a moment ago is not in the cache yet, and nobody should pay for a session
+      // that is full, or that they have booked on another phone.
       const [latest] = await Promise.all([
         bookings.session(session.id),
-        queries.reload(['entitlements', 'sessions', 'me']),
+        queries.reload(['entitlements', 'sessions', 'bookings', 'me']),
       ]);
       const { data = [], failure } = queries.states.get().entitlements ?? {};
       const obstacle = whyNotBookable(latest, now);
       if (queries.dataOf('me')?.barred) return;
-      if (obstacle) toast(t(`refusals.${obstacle}`), { tone: 'caution' });
+      const isBooked = queries
+        .dataOf('bookings')
+        ?.some(held => held.sessionId === session.id && holdsSpot(held));
+      if (isBooked) toast(t('refusals.already_booked'));
+      else if (obstacle) toast(t(`refusals.${obstacle}`), { tone: 'caution' });
       else if (eligibleInPayingOrder(data, activity.kind, date).length > 0) setChoosing(true);
       else if (failure) throw failure;
       else openTab('Shop', { sessionId: session.id });

@@ -11,7 +11,7 @@ import { Refusal } from '../utils/failures';
 import { useAsyncAction } from './useAsyncAction';
 import { useGymClock } from './useGymClock';
 import { useCached } from './useCached';
-import { usePendingOrders } from './usePendingOrders';
+import { useSessionPayment } from './useSessionPayment';
 import { useSessionView } from './useSessionView';
 
 function describeOffer(
@@ -38,7 +38,7 @@ export function useCheckout({ navigation, route }: StackScreenProps<'Checkout'>)
   const owned = useCached('entitlements') ?? [];
   const takesCards = useCached('gym')?.payments === 'test';
   const barred = useCached('me')?.barred;
-  const pending = usePendingOrders();
+  const { pending, orders: ordersForSession } = useSessionPayment(sessionView);
   const [paying, setPaying] = useState(false);
 
   async function showPurchase(text: string) {
@@ -70,13 +70,20 @@ export function useCheckout({ navigation, route }: StackScreenProps<'Checkout'>)
     purchase.setProblem(t(`checkout.earlier.${outcome.earlier}`));
   });
 
+  const offer = product && describeOffer(product, owned, takesCards, today, sessionView?.date ?? null);
+  const obstacle = barred ? ('barred' as const) : sessionView && whyNotBookable(sessionView.session, now);
+  const waiting = pending.find(order => order.productId === productId && order.method !== 'card');
+  const movesOrder = waiting !== undefined && ordersForSession?.includes(waiting) === false;
+
   return {
-    offer: product && describeOffer(product, owned, takesCards, today, sessionView?.date ?? null),
+    offer,
     session: sessionView?.session,
-    obstacle: barred ? ('barred' as const) : sessionView && whyNotBookable(sessionView.session, now),
-    waitingOrder: pending.find(order => order.productId === productId && order.method !== 'card'),
+    obstacle,
+    waitingOrder: movesOrder ? undefined : waiting,
+    /** This product's waiting order would not pay for the session, until it is ordered again. */
+    movesOrder,
     purchase,
-    paying,
+    paying: paying && offer?.payment === 'card' && !obstacle,
     setPaying,
   };
 }

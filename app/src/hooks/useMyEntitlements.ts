@@ -1,8 +1,8 @@
 import type { Entitlement } from '@core/api/shop';
-import { eligibleInPayingOrder, statusOn } from '@core/entitlements';
+import { statusOn } from '@core/entitlements';
 import { useGymClock } from './useGymClock';
 import { useCached } from './useCached';
-import { usePendingOrders } from './usePendingOrders';
+import { useSessionPayment } from './useSessionPayment';
 import { useSessionView } from './useSessionView';
 
 /** A membership that may still be charged stays in view with its switch, even with no entry left. */
@@ -13,6 +13,7 @@ const isCurrent = ({ status, autoRenew, renewalObstacle }: Entitlement) =>
 export function useMyEntitlements(sessionId: string | undefined) {
   const { today } = useGymClock();
   const { sessionView } = useSessionView(sessionId);
+  const { pending, isCovered } = useSessionPayment(sessionView);
   const entitlements = (useCached('entitlements') ?? []).map(entitlement => ({
     ...entitlement,
     status: statusOn(entitlement, today),
@@ -24,10 +25,8 @@ export function useMyEntitlements(sessionId: string | undefined) {
     ended: entitlements
       .filter(entitlement => !isCurrent(entitlement))
       .sort((a, b) => b.endsAt.localeCompare(a.endsAt)),
-    toPay: usePendingOrders(),
+    toPay: pending,
     sessionView,
-    coversSession:
-      sessionView !== undefined &&
-      eligibleInPayingOrder(entitlements, sessionView.activity.kind, sessionView.date).length > 0,
+    coversSession: isCovered,
   };
 }

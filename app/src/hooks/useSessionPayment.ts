@@ -1,21 +1,31 @@
-import { eligibleInPayingOrder, renewalCovering } from '@core/entitlements';
+import type { Order } from '@core/api/shop';
+import { eligibleInPayingOrder, purchasePeriod, renewalCovering } from '@core/entitlements';
 import type { SessionView } from '../utils/schedule';
 import { useCached } from './useCached';
+import { useGymClock } from './useGymClock';
 import { usePendingOrders } from './usePendingOrders';
 
-/** What will pay for a session that nothing pays for yet: an order that is waiting, or a renewal to come. */
+/** What pays for a session: something that the member holds, or else a pending order or a renewal to come. */
 export function useSessionPayment(sessionView: SessionView | undefined) {
+  const { today } = useGymClock();
   const owned = useCached('entitlements') ?? [];
   const products = useCached('products') ?? [];
   const pending = usePendingOrders();
-  if (!sessionView) return {};
-  const { activity, date } = sessionView;
-  if (eligibleInPayingOrder(owned, activity.kind, date).length > 0) return {};
+  if (!sessionView) return { pending };
+  const { activity, date, booking } = sessionView;
+  if (booking || eligibleInPayingOrder(owned, activity.kind, date).length > 0)
+    return { pending, isCovered: true };
 
-  const covers = (productId: string) =>
-    products.find(({ id }) => id === productId)?.activityKinds.includes(activity.kind);
+  // A short ticket that was ordered for another day would not be valid on this one.
+  function wouldCover({ productId, sessionDate = null }: Order) {
+    const product = products.find(({ id }) => id === productId);
+    if (!product?.activityKinds.includes(activity.kind)) return false;
+    const { startsAt, endsAt } = purchasePeriod(product, owned, today, sessionDate);
+    return startsAt <= date && date <= endsAt;
+  }
   return {
-    order: pending.find(({ productId }) => covers(productId)),
+    pending,
+    orders: pending.filter(wouldCover),
     renewal: renewalCovering(owned, products, activity.kind, date),
   };
 }

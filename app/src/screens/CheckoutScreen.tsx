@@ -24,7 +24,8 @@ export function CheckoutScreen(props: StackScreenProps<'Checkout'>) {
   const { isMember } = useAccount();
   const signIn = useSignIn();
   const openTab = useOpenTab();
-  const { offer, session, obstacle, waitingOrder, purchase, paying, setPaying } = useCheckout(props);
+  const { offer, session, obstacle, waitingOrder, movesOrder, purchase, paying, setPaying } =
+    useCheckout(props);
 
   function mainAction({ payment }: Offer) {
     if (!isMember) return { label: t('checkout.signIn'), busy: signIn.busy, onPress: signIn.run };
@@ -38,6 +39,7 @@ export function CheckoutScreen(props: StackScreenProps<'Checkout'>) {
       return <PendingOrderNotice order={waitingOrder} forSession={false} />;
     return (
       <>
+        {movesOrder && shown.payment === 'desk' && <Notice text={t('orders.moves')} />}
         {!paying && purchase.problem !== null && <Notice tone="bad" text={purchase.problem} />}
         <ActionButton {...mainAction(shown)} disabled={!online} />
       </>
@@ -64,7 +66,7 @@ export function CheckoutScreen(props: StackScreenProps<'Checkout'>) {
         />
       )}
       {session && offer?.payment === 'desk' && <AppText>{t('orders.noSpotHeld')}</AppText>}
-      {paying && offer?.payment === 'card' && !obstacle && (
+      {paying && offer && (
         <PaymentSheet
           price={formats.price(offer.product.priceCents)}
           busy={purchase.busy}

@@ -12,15 +12,17 @@ import { PendingOrderCard } from '../components/shop/PendingOrderCard';
 import { ListCard } from '../components/ListCard';
 import { useFormats } from '../hooks/useFormats';
 import { useMyEntitlements } from '../hooks/useMyEntitlements';
+import { useOpenSession } from '../hooks/useOpenSession';
 import { useOpenTab } from '../hooks/useOpenTab';
 import { endedText } from '../i18n/productText';
 import { palette } from '../theme';
 import type { StackScreenProps } from '../types/routes';
 
-export function MyEntitlementsScreen({ navigation, route }: StackScreenProps<'MyEntitlements'>) {
+export function MyEntitlementsScreen({ route }: StackScreenProps<'MyEntitlements'>) {
   const { t } = useTranslation();
   const formats = useFormats();
   const openTab = useOpenTab();
+  const openSession = useOpenSession();
   const { today, active, ended, toPay, sessionView, coversSession } = useMyEntitlements(
     route.params?.sessionId,
   );
@@ -29,10 +31,7 @@ export function MyEntitlementsScreen({ navigation, route }: StackScreenProps<'My
     <ActionButton
       variant={coversSession ? 'solid' : 'outline'}
       label={t('entitlements.backToSession', { name: sessionView.activity.name })}
-      onPress={() => {
-        openTab('Schedule');
-        navigation.navigate('SessionDetail', { sessionId: sessionView.session.id });
-      }}
+      onPress={() => openSession(sessionView.session.id)}
     />
   );
 

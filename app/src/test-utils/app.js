@@ -107,7 +107,7 @@ async function touch(element) {
   await Promise.race([fireEvent.press(element), nextTask()]);
 }
 
-export async function letSheetOpen() {
+async function letSheetOpen() {
   if (isSheetOpening()) await wait(SHEET_OPENING_TIME);
 }
 

@@ -4,7 +4,7 @@ import { holdsSpot } from '@core/bookingRules';
 import { addDays, gymDateAt } from '@core/gymTime';
 import type { ScheduleFilters } from '../types/stored';
 
-export const SCHEDULE_DAYS = 14;
+const SCHEDULE_DAYS = 14;
 export const NO_FILTERS: ScheduleFilters = { activityIds: [], coachIds: [] };
 
 /** A session with all that its ids refer to. */

@@ -20,12 +20,13 @@ const LONGEST_CHARGE = 2 * MINUTE;
 export const waitsAtDesk = (order: OrderRow) => order.status === 'pending' && order.method === 'desk';
 
 export function toOrder(row: OrderRow): Order {
-  const { id, productId, paymentIntentId, method, status } = row;
+  const { id, productId, paymentIntentId, sessionDate, method, status } = row;
   return {
     id,
     userId: row.memberId,
     productId,
     productName: row.name,
+    sessionDate,
     amountCents: row.priceCents,
     paymentIntentId,
     method,

@@ -15,6 +15,7 @@ export const orderSchema = z.object({
   userId: z.string(),
   productId: z.string(),
   productName: z.string(),
+  sessionDate: date.nullable(),
   amountCents: z.int(),
   paymentIntentId: z.string(),
   method: z.enum(PAYMENT_METHODS),

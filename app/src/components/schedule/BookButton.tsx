@@ -22,7 +22,7 @@ export function BookButton({ sessionView }: BookButtonProps) {
   const formats = useFormats();
   const online = useOnline();
   const { obstacle, barred, start, chooser, closeChooser } = useBookingFlow(sessionView);
-  const { order, renewal } = useSessionPayment(sessionView);
+  const { orders, renewal } = useSessionPayment(sessionView);
 
   const closedLabel = t(
     sessionView.session.status === 'cancelled' ? 'session.cancelledByGym' : 'session.closed',
@@ -31,7 +31,7 @@ export function BookButton({ sessionView }: BookButtonProps) {
 
   function notice() {
     if (barred) return <Notice tone="bad" text={t('refusals.barred')} />;
-    if (order) return <PendingOrderNotice order={order} forSession />;
+    if (orders?.[0]) return <PendingOrderNotice order={orders[0]} forSession />;
     return renewal && <Notice icon={TicketIcon} text={renewalText(t, formats, renewal)} />;
   }
 

@@ -26,6 +26,7 @@ export const shop: typeof english = {
       single: 'Séances à l’unité',
     },
     forSession: 'Pour réserver «\u00a0{{name}}\u00a0» le {{day}}, il vous faut l’une de ces formules.',
+    covered: 'Vous avez ce qu’il faut pour «\u00a0{{name}}\u00a0» le {{day}}.',
     afterRenewal:
       '«\u00a0{{name}}\u00a0» se renouvelle le {{renewsOn}}. Cet abonnement vous permettra de réserver cette séance à partir du {{from}}.',
     bookSooner: 'Pour réserver dès maintenant, choisissez l’une de ces formules.',
@@ -76,6 +77,8 @@ export const shop: typeof english = {
     beingChecked:
       'Votre paiement par carte de {{price}} pour «\u00a0{{name}}\u00a0» est en cours de vérification.',
     noSpotHeld: 'Aucune place n’est retenue tant que vous n’avez pas payé et réservé.',
+    moves:
+      'Votre commande en attente pour cette formule vaut pour un autre jour. Commander la reporte sur cette séance.',
     lapses: 'Sans règlement, la commande expire le {{date}}.',
     drop: 'Annuler la commande',
     dropNamed: 'Annuler la commande «\u00a0{{name}}\u00a0»',

@@ -38,6 +38,17 @@ describe('a session that can no longer be booked', () => {
     doesNotSee('One class');
   });
 
+  test('nor once the member has booked it on another phone', async () => {
+    const member = await gym.member();
+    await launch({ as: member });
+    await openTomorrow('10:00');
+    await member.call('POST', '/orders', { productId: 'class', paymentToken: 'test_approved' });
+    await member.book('tomorrow');
+    await tap('Book');
+    sees('You have already booked this session');
+    doesNotSee('One class');
+  });
+
   test('nothing is paid when it fills during checkout', async () => {
     const member = await gym.member();
     await launch({ as: member });
@@ -60,6 +71,14 @@ describe('a product that changes while Checkout is open', () => {
     expect(await member.get('/me/invoices')).toEqual([]);
     await tap('Pay €29.00');
     expect(await member.get('/me/invoices')).toMatchObject([{ amountCents: 2900 }]);
+  });
+
+  test('one that has become free says why nothing was bought', async () => {
+    await openCheckout(/One class/);
+    await publishProduct('class', { priceCents: 0 });
+    await pay();
+    sees(/The price has changed/);
+    expect(button('Get it for free')).toBeEnabled();
   });
 
   test('a withdrawn one offers no Pay', async () => {
@@ -141,6 +160,33 @@ describe('an order at the desk', () => {
     await tap(/^Drop the order/);
     expect(button('Order and pay at the desk')).toBeEnabled();
     expect(await member.get('/me/orders')).toMatchObject([{ status: 'failed' }]);
+  });
+
+  test('of a ticket for another day is not passed off as this session’s, and can be moved to it', async () => {
+    await gym.open({ PAYMENTS: 'desk' });
+    await publishProduct('class', { validityDays: 1 });
+    const member = await gym.member();
+    const { orderId } = await member.call('POST', '/orders', { productId: 'class' });
+    await launch({ as: member });
+    await openTomorrow('10:00');
+    doesNotSee(/is waiting to be paid/);
+    await tap('Book');
+    await tap(/^One class/);
+    sees(/is for another day/);
+    await tap('Order and pay at the desk');
+    await gym.staff('POST', `/orders/${orderId}/paid`);
+    expect(await member.get('/me/entitlements')).toMatchObject([{ startsAt: '2027-06-02' }]);
+  });
+
+  test('that is paid while the shop is open leads back to the session', async () => {
+    const [order] = await (await orderForTomorrow()).get('/me/orders');
+    await tap('Book');
+    await gym.staff('POST', `/orders/${order.id}/paid`);
+    await wait(5 * SECOND);
+    doesNotSee(/you need one of these/);
+    await tap('Back to Boulder basics');
+    await tap('Book');
+    expect(button('Confirm booking')).toBeEnabled();
   });
 
   test('updates the open screen once it is paid', async () => {
