@@ -1,6 +1,8 @@
+import { readCounter } from '../../platform/db/counters.ts';
 import { inChunks } from '../../platform/db/inChunks.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
+import { CLOCK_SEEN } from '../../platform/gym/clockWatch.ts';
 import { fullName } from '../members/members.ts';
 
 /** What the database that is being replaced holds beyond the backup. */
@@ -10,6 +12,8 @@ export interface LaterRecords {
   cancelledBookingIds: string[];
   /** Entitlements that renew in the backup and no longer did, as after a refund or a change of membership. */
   endedRenewalIds: string[];
+  /** The last time that the server trusted. The backup's own would look like a jump of the clock. */
+  clockSeen: number;
 }
 
 /** What a restore undid, for staff to do again. */
@@ -46,6 +50,7 @@ export async function readLaterRecords(replaced: Db, restored: Db): Promise<Late
   const stillRenewing = new Set(await renewingIn(replaced));
   return {
     invoices: await laterInvoices(replaced, restored),
+    clockSeen: await readCounter(replaced, CLOCK_SEEN),
     endedRenewalIds: (await renewingIn(restored)).filter(id => !stillRenewing.has(id)),
     cancelledSessionIds: idsOf(await cancelledIn('sessions').execute()),
     cancelledBookingIds: idsOf(

@@ -9,6 +9,7 @@ import { numberOf, readJournal } from '../../platform/journal/journalLines.ts';
 import { Postponed } from '../../platform/util/postponed.ts';
 import { compactionJob } from '../deletion/compaction.ts';
 import { eraseMember } from '../deletion/erasure.ts';
+import { fullName } from '../members/members.ts';
 import { invoiceCounter } from '../shop/invoices.ts';
 import { appliedUpTo, markApplied, type CheckedJournal } from './journalCheck.ts';
 import { latestOfEach } from './journalSummary.ts';
@@ -21,7 +22,7 @@ export interface ReplayReport {
   /** When the first of those members asked for deletion. */
   oldestRequest: number | null;
   lostInvoices: { year: number; first: number; last: number }[];
-  stoppedRenewals: { email: string; product: string; ends: string }[];
+  stoppedRenewals: { email: string; product: string; ends: string; member: string }[];
 }
 
 async function replayRevocations(tx: Db, journal: JournalEntry[]): Promise<void> {
@@ -78,7 +79,7 @@ async function stopDoubtfulRenewals(
   const renewing = await tx
     .selectFrom('entitlements')
     .innerJoin('members', 'members.id', 'entitlements.memberId')
-    .select(['entitlements.id', 'email', 'name', 'endsAt'])
+    .select(['entitlements.id', 'email', 'firstName', 'lastName', 'name', 'endsAt'])
     .where('autoRenew', '=', 1)
     .where('entitlements.id', 'not in', underWay)
     .orderBy('email')
@@ -88,7 +89,12 @@ async function stopDoubtfulRenewals(
     doubtful.map(({ id }) => id),
     ids => tx.updateTable('entitlements').set({ autoRenew: 0 }).where('id', 'in', ids).execute(),
   );
-  return doubtful.map(({ email, name, endsAt }) => ({ email: email ?? '', product: name, ends: endsAt }));
+  return doubtful.map(held => ({
+    email: held.email ?? '',
+    product: held.name,
+    ends: held.endsAt,
+    member: fullName(held),
+  }));
 }
 
 /** Applies to a restored database what must not be undone, in the order of events. Twice is harmless. */

@@ -1,9 +1,11 @@
 import { accessSync, constants, rmSync } from 'node:fs';
 import Database from 'better-sqlite3';
+import { setCounter } from '../../platform/db/counters.ts';
 import { inChunks } from '../../platform/db/inChunks.ts';
 import { migrate } from '../../platform/db/migrate.ts';
 import { sqlitePath } from '../../platform/db/openStore.ts';
 import { openSqlite } from '../../platform/db/sqlite.ts';
+import { CLOCK_SEEN } from '../../platform/gym/clockWatch.ts';
 import { openGym } from '../../platform/gym/gym.ts';
 import { SetupError, type Config } from '../../platform/settings/config.ts';
 import { moveIntoPlace } from '../../platform/util/moveIntoPlace.ts';
@@ -54,6 +56,7 @@ export async function restoreBackup(
     const later = await readReplaced(config, store.db);
     // Before the replay, whose erasures unlink these invoices too.
     if (later) await store.write(tx => keepInvoices(tx, later.invoices));
+    if (later?.clockSeen) await store.write(tx => setCounter(tx, CLOCK_SEEN, later.clockSeen));
     const replayed = await replayJournal(gym, journal, later?.endedRenewalIds);
     await store.write(tx => inChunks(unsent, mails => tx.insertInto('outbox').values(mails).execute()));
     const undone = later && (await listUndone(store.db, later));

@@ -6,7 +6,7 @@ import type { Log } from '../util/log.ts';
 const LONGEST_STEP = 2 * DAY;
 const SETTLES_AFTER = HOUR;
 /** The last time that the server trusted. It is written rarely, so that an idle server stays idle. */
-const CLOCK_SEEN = 'clock seen';
+export const CLOCK_SEEN = 'clock seen';
 const WRITTEN_EVERY = 6 * HOUR;
 
 /** A time further ahead than this was written while the clock was wrong. */

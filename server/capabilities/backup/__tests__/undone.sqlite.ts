@@ -78,3 +78,24 @@ test('what an interrupted restore leaves is swept, and day 30 holds', async t =>
   await gym.serving(server => server.runJobs());
   assert.deepEqual([copies(), await tracesOf({ config: gym }, ['leaver@example.org'])], [[], []]);
 });
+
+test('the restore of an old backup is not taken for a jump of the clock, and names a renewal without an address', async t => {
+  const gym = await newBackedUpGym(t, { PAYMENTS: 'test' });
+  const { result: backup } = await gym.serving(async ({ url, as, staff, runJobs }) => {
+    const { token, secret } = await gym.signUp(url, 'lea@example.org', { firstName: 'Léa' });
+    const { orderId } = await succeed(
+      as(token).post('/orders', { productId: 'monthly', paymentToken: 'test_approved' }),
+    );
+    await succeed(staff.patch(`/staff/members/${secret.userId}`, { email: null }));
+    await runJobs();
+    const backup = await gym.backUp();
+    await succeed(staff.post(`/staff/orders/${orderId}/refund`));
+    return backup;
+  });
+  gym.advanceClock(5 * DAY);
+  await gym.serving(({ runJobs }) => runJobs());
+
+  const said = await gym.restore(backup);
+  await t.test('the renewal', () => assert.match(said, /renewals .*\n.*\n +Mensuel .*Léa Martin/));
+  await t.test('the clock', async () => assert.match(await gym.run('status'), /^Clock +ok/m));
+});
