@@ -4,7 +4,6 @@ import { z } from 'zod';
 import { bookingRoutes } from '../capabilities/bookings/routes.ts';
 import { bookingStaffRoutes } from '../capabilities/bookings/staffRoutes.ts';
 import { catalogueRoutes } from '../capabilities/catalogue/routes.ts';
-import { keepAccountPage } from '../capabilities/deletion/keepAccount.ts';
 import { deletionPages } from '../capabilities/deletion/pages.ts';
 import { privacyPage } from '../capabilities/deletion/privacyNotice.ts';
 import { deletionRoutes } from '../capabilities/deletion/routes.ts';
@@ -114,7 +113,6 @@ export async function buildServer(gym: Gym, runner: JobRunner, options: ServerOp
     await preparePages(pages, gym);
     signInPages(pages, gym, options.previewPath);
     deletionPages(pages, gym, sendInvoice);
-    keepAccountPage(pages, gym);
     privacyPage(pages, gym);
     homePage(pages);
     doorPage(pages);

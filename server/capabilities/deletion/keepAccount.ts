@@ -26,7 +26,7 @@ function keepAccount(gym: Gym, flow: Flow): Promise<FormResult> {
 }
 
 /** The sign-in page's "Keep my account". */
-export function keepAccountPage(pages: Api, gym: Gym): void {
+export function keepAccountForm(pages: Api, gym: Gym): void {
   const form = flowForms(pages, gym, '/auth');
   form('keep', 'Withdraw a deletion request', [], ({ flow }) => keepAccount(gym, flow));
 }

@@ -1,19 +1,19 @@
-import { z } from 'zod';
 import type { DeletionReceipt } from '../../../core/api/deletion.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { localeOf, showPage, type Page } from '../../platform/http/pages.ts';
+import { addPublicPage, type Page } from '../../platform/http/pages.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
 import { formatsFor } from '../../platform/wording/formats.ts';
 import { messagesFor } from '../../platform/wording/messages.ts';
 import type { SendInvoice } from '../shop/pdfRenderer.ts';
 import { flowExpiredError, flowPage, startFlow, type Flow } from '../signin/flow.ts';
-import { addProofForms, flowForms } from '../signin/flowForms.ts';
+import { addLostStepPage, addProofForms, flowForms } from '../signin/flowForms.ts';
 import { lockVerifiedEmail, markEmailVerified } from '../signin/proofs.ts';
 import { describeConsequences } from './consequences.ts';
 import { addCopyForms, invoiceButtons } from './copies.ts';
 import { frozenAccountForms } from './frozenAccount.ts';
+import { keepAccountForm } from './keepAccount.ts';
 import { previewDeletion } from './preview.ts';
 import { currentReceipt, requestDeletion } from './request.ts';
 
@@ -66,24 +66,12 @@ async function confirm(gym: Gym, flow: Flow, expectedConsequences: string): Prom
   return accountPage(gym, flow);
 }
 
-/** Deletion from a browser, for someone who no longer has the app. */
+/** Deletion from a browser, for someone who no longer has the app, and a frozen account's sign-in page. */
 export function deletionPages(pages: Api, gym: Gym, sendInvoice: SendInvoice): void {
-  pages.get(
-    kind,
-    {
-      config: { access: 'public' },
-      schema: {
-        summary: 'The page that deletes an account',
-        querystring: z.object({ lang: z.string().optional() }),
-      },
-    },
-    (request, reply) => {
-      const locale = localeOf(request, request.query.lang);
-      const flow = startFlow(gym, { kind, locale, startUrl: `${kind}?lang=${locale}` });
-      const otherLanguageUrl = `${kind}?lang=${locale === 'fr' ? 'en' : 'fr'}`;
-      return showPage(reply, flowPage(gym, flow, 'delete-start', { otherLanguageUrl }));
-    },
+  addPublicPage(pages, kind, 'The page that deletes an account', locale =>
+    flowPage(gym, startFlow(gym, { kind, locale, startUrl: `${kind}?lang=${locale}` }), 'delete-start'),
   );
+  addLostStepPage(pages, kind);
 
   const form = flowForms(pages, gym, kind);
   addProofForms(
@@ -99,4 +87,5 @@ export function deletionPages(pages: Api, gym: Gym, sendInvoice: SendInvoice): v
       : confirm(gym, flow, typed.expected),
   );
   frozenAccountForms(pages, gym, sendInvoice);
+  keepAccountForm(pages, gym);
 }

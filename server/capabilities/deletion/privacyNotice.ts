@@ -1,10 +1,9 @@
-import { z } from 'zod';
 import { RECORDED_SCAN_HOURS } from '../../../core/api/door.ts';
 import { ANSWERED_KEPT, NAMES_KEPT } from '../../../core/deskRetention.ts';
 import { DAY, HOUR } from '../../../core/gymTime.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { localeOf, showPage } from '../../platform/http/pages.ts';
+import { addPublicPage } from '../../platform/http/pages.ts';
 import { MAIL_LIFETIME } from '../../platform/mail/outbox.ts';
 import { BACKUP_LIFETIME, GONE_WITHIN, IDEMPOTENCY_LIFETIME } from '../../platform/util/retention.ts';
 import type { Periods } from '../../platform/wording/en/privacy.ts';
@@ -31,23 +30,11 @@ export const privacyUrlOf = (gym: Gym): string => gym.config.privacyUrl ?? `${gy
 
 /** Every link to the notice leads here, so that `PRIVACY_URL` replaces it everywhere at once. */
 export function privacyPage(pages: Api, gym: Gym): void {
-  pages.get(
-    '/privacy',
-    {
-      config: { access: 'public' },
-      schema: {
-        summary: "The privacy notice, or a redirect to the gym's own",
-        querystring: z.object({ lang: z.string().optional() }),
-      },
-    },
-    (request, reply) => {
-      const { privacyUrl, seller } = gym.config;
-      // A setting that names this very page would redirect for ever.
-      const own = privacyUrl === null ? null : new URL(privacyUrl);
-      if (own && own.origin + own.pathname !== `${gym.url}/privacy`) return reply.redirect(own.href);
-      const locale = localeOf(request, request.query.lang);
-      const otherLanguageUrl = `/privacy?lang=${locale === 'fr' ? 'en' : 'fr'}`;
-      return showPage(reply, { view: 'privacy', locale, otherLanguageUrl, seller, periods: PERIODS });
-    },
-  );
+  addPublicPage(pages, '/privacy', "The privacy notice, or a redirect to the gym's own", locale => {
+    const { privacyUrl, seller } = gym.config;
+    // A setting that names this very page would redirect for ever.
+    const own = privacyUrl === null ? null : new URL(privacyUrl);
+    if (own && own.origin + own.pathname !== `${gym.url}/privacy`) return { redirect: own.href };
+    return { view: 'privacy', locale, seller, periods: PERIODS };
+  });
 }

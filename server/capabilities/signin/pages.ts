@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { SIGN_IN_CLIENT_ID, SIGN_IN_REDIRECT } from '../../../core/api/member.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { Api } from '../../platform/http/api.ts';
-import { localeOf, PageError, showPage } from '../../platform/http/pages.ts';
+import { localeOf, otherLanguage, PageError, showPage } from '../../platform/http/pages.ts';
 import { flowPage, startFlow, type Flow } from './flow.ts';
 import { addLostStepPage, addProofForms, flowForms, limitByIp } from './flowForms.ts';
 import {
@@ -61,13 +61,12 @@ export function signInPages(pages: Api, gym: Gym, previewPath?: string): void {
         request: { redirectUri: oauth.redirect_uri, state: oauth.state, challenge: oauth.code_challenge },
         resetsPassword: forgot !== undefined,
       });
-      const otherLanguageUrl = inLanguage(locale === 'fr' ? 'en' : 'fr');
+      const otherLanguageUrl = inLanguage(otherLanguage(locale));
       return showPage(reply, flowPage(gym, flow, firstView(flow), { otherLanguageUrl }));
     },
   );
 
   addLostStepPage(pages, '/auth');
-  addLostStepPage(pages, '/delete-account');
   const form = flowForms(pages, gym, '/auth');
   addProofForms(form, gym, firstView, flow => continueSignIn(gym, flow));
   form('password', 'Sign in with a password', ['email', 'password'], async submission => {

@@ -42,12 +42,30 @@ export function localeOf(request: FastifyRequest, asked = ''): Locale {
   return match?.[1]?.toLowerCase() === 'en' ? 'en' : 'fr';
 }
 
+export const otherLanguage = (locale: Locale): Locale => (locale === 'fr' ? 'en' : 'fr');
+
 export function showPage(reply: FastifyReply, page: Page): FastifyReply {
   const problems = Object.values(page.problems ?? {});
   if (problems.some(problem => problem?.startsWith('too_many'))) reply.code(429);
   else if (problems.some(Boolean)) reply.code(422);
   const words = messagesFor(page.locale).pages;
   return reply.view(`${page.view}.eta`, { typed: {}, words, ...page, problems: page.problems ?? {} });
+}
+
+/** Adds a public page whose language is its `lang` parameter's, or else the browser's. */
+export function addPublicPage(
+  pages: Api,
+  path: string,
+  summary: string,
+  build: (locale: Locale) => Page | { redirect: string },
+): void {
+  const schema = { summary, querystring: z.object({ lang: z.string().optional() }) };
+  pages.get(path, { config: { access: 'public' }, schema }, (request, reply) => {
+    const locale = localeOf(request, request.query.lang);
+    const page = build(locale);
+    if (!('view' in page)) return reply.redirect(page.redirect);
+    return showPage(reply, { ...page, otherLanguageUrl: `${path}?lang=${otherLanguage(locale)}` });
+  });
 }
 
 /** A form field. One that is left out counts as empty, as an unticked box does. */
