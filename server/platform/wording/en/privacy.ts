@@ -130,9 +130,9 @@ const elsewhere = (periods: Periods) => ({
     until: `A member leaves the list at its next refresh after the deletion request. A list that cannot be refreshed goes after ${periods.deskListHours} hours (if the page is closed then, at its next start)`,
   },
   deskScans: {
-    what: 'On the reception’s computer, encrypted: recent scans, with the member’s name and the result',
-    why: 'To show who came in, and to send the scans made while the network was down',
-    until: `After ${periods.deskAnsweredHours} hours. One that is unanswered, or was refused after an outage, loses its name after ${periods.deskWaitingDays} days (if the page is closed then, at its next start)`,
+    what: 'On the reception’s computer, encrypted: recent scans, with the member’s name and the result, and sales that got no answer',
+    why: 'To show who came in, and to send the scans and sales made while the network was down',
+    until: `After ${periods.deskAnsweredHours} hours. An unanswered sale or scan, or a scan refused after an outage, loses its name after ${periods.deskWaitingDays} days (if the page is closed then, at its next start). The code or address of an unsent scan stays until the server is back`,
   },
   phone: {
     what: 'On the member’s phone: the sign-in, the entry secret, and a copy of their profile, bookings, passes, entries and opened documents',

@@ -127,9 +127,9 @@ const elsewhere = (periods: en.Periods): Tables['elsewhere'] => ({
     until: `Un membre quitte la liste à la première actualisation après sa demande de suppression. Une liste qui ne peut pas être actualisée est supprimée après ${periods.deskListHours} heures (si la page est alors fermée, à sa réouverture)`,
   },
   deskScans: {
-    what: 'Sur l’ordinateur de l’accueil, chiffrés : les passages récents, avec le nom du membre et le résultat',
-    why: 'Montrer qui est entré, et transmettre les passages faits pendant une panne de réseau',
-    until: `Après ${periods.deskAnsweredHours} heures. Un passage sans réponse, ou refusé après une panne, perd son nom après ${periods.deskWaitingDays} jours (si la page est alors fermée, à sa réouverture)`,
+    what: 'Sur l’ordinateur de l’accueil, chiffrés : les passages récents, avec le nom du membre et le résultat, et les ventes restées sans réponse',
+    why: 'Montrer qui est entré, et transmettre les passages et les ventes faits pendant une panne de réseau',
+    until: `Après ${periods.deskAnsweredHours} heures. Une vente ou un passage sans réponse, ou un passage refusé après une panne, perd son nom après ${periods.deskWaitingDays} jours (si la page est alors fermée, à sa réouverture). Le code ou l’adresse d’un passage non transmis reste jusqu’au retour du serveur`,
   },
   phone: {
     what: 'Sur le téléphone du membre : la connexion, le secret d’entrée et une copie de son profil, de ses réservations, formules, entrées et documents ouverts',
