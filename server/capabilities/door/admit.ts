@@ -64,7 +64,8 @@ export async function admit(gym: Gym, tx: Db, request: AdmissionRequest): Promis
     bookings,
     barred: member.barredAt !== null && hadHappened(member.barredAt),
     entitlements: held.filter(row => hadHappened(row.createdAt)).map(beforeExpiry),
-    admissions: toPastAdmissions(grants),
+    // A guest's entry that overtook the member's own recorded scan has not paid for it.
+    admissions: toPastAdmissions(grants.filter(grant => !(grant.again && grant.at > at))),
   };
   const admission = decideAdmission(door);
   const answer = describeAdmission(door, admission);

@@ -69,7 +69,7 @@ export const grantsBetween = prepared(
   (db, { memberId, from, to }: { memberId: string; from: number; to: number }) =>
     db
       .selectFrom('entries')
-      .select(['at', 'basis', 'presented', 'reversedAt'])
+      .select(['at', 'basis', 'presented', 'again', 'reversedAt'])
       .where('memberId', '=', memberId)
       .where('at', '>=', from)
       .where('at', '<=', to)

@@ -35,6 +35,17 @@ test('ten members scan in an outage: three days later each is counted once, as o
   );
 });
 
+test('a member and their guest take two entries, even if the guest’s check-in arrives first', async t => {
+  const { clock, memberWith, record, recordScan } = await openGym(t, { env: { REENTRY_MINUTES: '120' } });
+  const member = await memberWith('pass5');
+  const sendMember = recordScan(member);
+  clock.advance(20 * SECOND);
+  const sendGuest = record({ memberId: member.id, again: true });
+  clock.advance(HOUR);
+  assert.deepEqual([await sendGuest(), await sendMember()].map(outcome), ['entitlement', 'entitlement']);
+  assert.equal(await entriesLeft(member), 3);
+});
+
 test('past 72 hours a new scan is refused by name, and an answered one keeps its answer', async t => {
   const { clock, memberWith, recordScan } = await openGym(t);
   const [answered, late] = [await memberWith('pass5'), await memberWith('pass5')];
