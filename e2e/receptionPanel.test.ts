@@ -111,6 +111,8 @@ test('staff add a child, give them an address later, and cannot take another mem
   await panel.tap('Add this member');
   await panel.see('Fill this in.', /^Enter a phone number/);
   await panel.fill('Last name', 'Perrin');
+  await panel.gone('Fill this in.');
+  await panel.see(/^Enter a phone number/);
   await panel.fill('Phone', '');
   await panel.tap('Add this member');
   await panel.see('Lou Perrin', /^No e-mail address/, 'Under 18', 'No pass yet.');
@@ -255,6 +257,7 @@ test('names and reasons stay text', async t => {
 for (const [device, viewport] of Object.entries({
   computer: { width: 1280, height: 800 },
   tablet: { width: 768, height: 1024 },
+  phone: { width: 360, height: 740 },
 })) {
   test(`on a ${device}, in French, each view of the panel is accessible and fits`, async t => {
     const gym = await openGym(t, { env: { PAYMENTS: 'desk' } });

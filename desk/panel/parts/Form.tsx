@@ -1,6 +1,6 @@
 import type { Signal } from '@preact/signals';
 import type { ComponentChildren } from 'preact';
-import { useContext, useId, useLayoutEffect, useRef } from 'preact/hooks';
+import { useContext, useId, useLayoutEffect, useMemo, useRef } from 'preact/hooks';
 import { RefusedError } from '../../api/client.ts';
 import type { Action } from '../useAction.ts';
 import { words } from '../wording.ts';
@@ -55,7 +55,9 @@ interface FieldProps {
 
 export function Field({ name, text, action, hint, ...input }: FieldProps) {
   const id = useId();
-  const problem = problemWith(name, action);
+  // A problem is about the text that was refused, and goes once that is changed.
+  const refusedText = useMemo(() => text.value, [action.failure.value]);
+  const problem = text.value === refusedText ? problemWith(name, action) : undefined;
   const guard = useContext(LeaveGuardContext);
   const isChanged = text.value !== useRef(text.value).current;
   useLayoutEffect(() => (isChanged ? guard?.markChanged(name) : undefined), [isChanged]);
