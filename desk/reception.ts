@@ -103,7 +103,7 @@ export function openReception(
       const hasCaughtUp = hadScans && queue.recorded().length === 0;
       if (hasAnswered && isDesk) void (hasCaughtUp ? members.refresh() : members.refreshIfDue());
       members.current();
-      log.expire(clock);
+      log.expire(clock, hasAnswered);
       unansweredSales.expire(clock.now());
       polledAt.value = clock.now();
       void store.rotateKey();

@@ -267,6 +267,19 @@ test('a scan that the server can no longer take is listed as too old', async t =
   assert.equal(await leftOf(member), 5);
 });
 
+test('a scan that a working server fails on for a week is given up, and keeps no code', async t => {
+  const gym = await openGym(t);
+  const member = await gym.memberWith('pass5');
+  const desk = await gym.desk();
+  await desk.page.route('**/door/scans', route => route.fulfill({ status: 500 }));
+  await desk.scan(member.code());
+  await desk.read(RECORDED);
+  await wait(gym, desk, 7 * DAY);
+  await reconnect(gym, desk);
+  await desk.see('Too old to verify');
+  await eventually(async () => assert.ok(!(await readStorage(desk.page)).text.includes(member.id)));
+});
+
 test('scans recorded under a key that is then revoked are sent by the next one, and keep no name', async t => {
   const gym = await openGym(t);
   const members = [await gym.memberWith('pass5'), await gym.memberWith('pass5')];

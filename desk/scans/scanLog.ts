@@ -79,13 +79,17 @@ export function createScanLog(store: ScopedStore) {
       if (scan) save({ ...scan, ...changes });
     },
 
-    expire(clock: ServerClock) {
+    /** `isClockChecked` when the server has just given its time. */
+    expire(clock: ServerClock, isClockChecked: boolean) {
       const now = clock.now();
       for (const [index, scan] of scans.value.filter(isSettled).entries()) {
         if (index >= MOST_ANSWERED || now - scan.at >= ANSWERED_KEPT) remove(scan);
       }
       for (const scan of scans.value) {
-        if (namesMember(scan) && now - timeOfScan(scan, clock) >= NAMES_KEPT) save(withoutMember(scan));
+        if (now - timeOfScan(scan, clock) < NAMES_KEPT) continue;
+        if (isClockChecked && isUnanswered(scan))
+          save(withoutMember({ ...scan, outcome: { kind: 'tooOld' } }));
+        else if (namesMember(scan)) save(withoutMember(scan));
       }
     },
 
