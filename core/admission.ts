@@ -134,7 +134,7 @@ function basisOf(free: Admission): 'booking' | 'reentry' {
   return free.outcome === 'booking' && free.booking.admittedAt === null ? 'booking' : 'reentry';
 }
 
-export type AdmissionAnswer = Omit<DoorAnswer, 'member' | 'entryId'>;
+type AdmissionAnswer = Omit<DoorAnswer, 'member' | 'entryId'>;
 
 function describePayment(
   door: AdmissionInput,

@@ -13,7 +13,7 @@ const STORED_AS = 'reader';
 /** Where release 1.0.0 kept the key. */
 const STORED_IN_CLEAR_AS = 'door:reader';
 
-export type KeyProblem = 'keyMissing' | 'keyUnknown' | 'keyOfStaff' | 'keyUnchecked' | 'keyRevoked';
+type KeyProblem = 'keyMissing' | 'keyUnknown' | 'keyOfStaff' | 'keyUnchecked' | 'keyRevoked';
 
 async function checkKey(key: string): Promise<Reader | KeyProblem> {
   if (key === '') return 'keyMissing';

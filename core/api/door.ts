@@ -31,7 +31,7 @@ export type Shortfall =
   | { kind: 'classes_only' };
 
 /** `null` entries is unlimited. */
-export type HeldPass = Pick<Entitlement, 'name' | 'entriesLeft'>;
+type HeldPass = Pick<Entitlement, 'name' | 'entriesLeft'>;
 
 /** What an answer says besides its outcome. */
 export interface DoorDetails {

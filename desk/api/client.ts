@@ -24,7 +24,7 @@ export const isRequestFailure = (error: unknown): error is RequestFailure =>
 export const isRefusal = (error: unknown, code: RefusalCode) =>
   error instanceof RefusedError && error.code === code;
 
-export interface RequestOptions<Body = unknown> {
+interface RequestOptions<Body = unknown> {
   /** `POST` with a body, `GET` without. */
   method?: 'GET' | 'POST' | 'PUT' | 'PATCH' | 'DELETE';
   body?: object;
@@ -34,7 +34,7 @@ export interface RequestOptions<Body = unknown> {
   isExpected?: (body: Body) => boolean;
 }
 
-export interface ClientEvents {
+interface ClientEvents {
   onKeyRefused?(): void;
   /** A request that changes something has succeeded. */
   onChange?(path: string): void;

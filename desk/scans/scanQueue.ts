@@ -174,4 +174,3 @@ export function createScanQueue(dependencies: Dependencies) {
     },
   };
 }
-export type ScanQueue = ReturnType<typeof createScanQueue>;

@@ -8,7 +8,7 @@ import type { Lifetime } from './lifetime.ts';
 // So that a test file run by itself meets the page as its sources are now.
 await bundleDesk();
 
-export interface DeskOptions extends WindowOptions {
+interface DeskOptions extends WindowOptions {
   /** Pairs with it. */
   key?: string;
   /** Stops the computer's clock and timers there, until `page.clock` moves them. */

@@ -1,7 +1,7 @@
 import { controlsOf } from './browser.ts';
 
 /** The side panel of a desk that is open. */
-export function panelOf({ page }) {
+function panelOf({ page }) {
   const root = page.getByRole('complementary');
   const within = scope => ({
     ...controlsOf(page),

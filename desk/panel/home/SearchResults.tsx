@@ -1,5 +1,6 @@
 import { MEMBERS_LISTED, type DeskMember } from '../../../core/api/desk.ts';
 import { foldForSearch } from '../../../core/searchText.ts';
+import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
 import { formatDate, fullName, joinFacts } from '../../i18n/formats.ts';
 import { Loaded } from '../parts/Loaded.tsx';
@@ -67,9 +68,9 @@ function SavedResults({ text }: { text: string }) {
         {members.map(member => (
           <Row key={member.id} title={member.name} detail={member.email ?? w.noAddress}>
             {member.barred && <Pill tone="bad">{w.pills.barred}</Pill>}
-            <button class="tinted" onClick={() => letIn(member)}>
+            <ActionButton look="tinted" worksOffline onPress={() => letIn(member)}>
               {w.letIn}
-            </button>
+            </ActionButton>
           </Row>
         ))}
       </RowList>

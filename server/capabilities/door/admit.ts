@@ -17,7 +17,7 @@ import { admissionReach, toDoorEntitlement, toPastAdmissions, waitingOrders } fr
 import { grantsBetween, type DoorDecision } from './entryLog.ts';
 import { READER_CLOCK_ERROR } from './scanTime.ts';
 
-export interface AdmissionRequest {
+interface AdmissionRequest {
   member: Member;
   /** When the scan was made, which is days ago for one that was recorded in an outage. */
   at: number;
