@@ -64,13 +64,19 @@ export async function buildServer(gym: Gym, runner: JobRunner, options: ServerOp
 
   const api = Fastify({
     frameworkErrors: refuse,
+    // Given here and not set later, or Fastify loads Ajv and its own serializer for nothing. Its types
+    // describe only those two.
+    schemaController: {
+      compilersFactory: {
+        buildValidator: () => validatorCompiler as never,
+        buildSerializer: () => serializeAsDescribed as never,
+      },
+    },
     bodyLimit: BODY_LIMIT,
     requestTimeout: 30_000,
     trustProxy: gym.config.trustedProxies,
     routerOptions: { maxParamLength: ID_MAX_LENGTH * 9 },
   }).withTypeProvider<ZodTypeProvider>();
-  api.setValidatorCompiler(validatorCompiler);
-  api.setSerializerCompiler(serializeAsDescribed);
   acceptEmptyJson(api);
 
   const headers = {
