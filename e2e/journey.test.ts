@@ -49,5 +49,5 @@ test('a visitor signs up from a session, is sold a pass, books, and walks in wit
   await phone.restart();
   await phone.openTab('My Bookings');
   await phone.openTab('History');
-  await phone.see('Bloc débutant', 'Attended');
+  await phone.see('Bloc débutant', 'Came in at 11:50');
 });
