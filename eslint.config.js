@@ -12,8 +12,8 @@ const forbidImports = (files, regex, message) => ({
 });
 
 export default [
-  // The app has its own configuration.
-  { ignores: ['app/', 'dist/', '.tools/'] },
+  // The app has its own configuration, and the others are built or installed.
+  { ignores: ['app/', 'dist/', 'assets/desk/', '.tools/'] },
   js.configs.recommended,
   ...tseslint.configs.strict,
   {
