@@ -167,5 +167,3 @@ export async function newInstallation(
     advanceClock: (ms: number) => void (shift += ms),
   };
 }
-
-export type Installation = Awaited<ReturnType<typeof newInstallation>>;

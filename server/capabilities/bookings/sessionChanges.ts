@@ -12,7 +12,7 @@ import { changeNotice, isMove } from './changeNotice.ts';
 import { extendPass } from './extendPass.ts';
 
 /** No-shows too: they keep their spot and their entry is spent. */
-const liveBookings = (tx: Db, sessionId: string) =>
+const bookingsHoldingSpots = (tx: Db, sessionId: string) =>
   tx
     .selectFrom('bookings')
     .selectAll()
@@ -33,7 +33,7 @@ export async function updateBookingsOfSession(
   if (isDeepStrictEqual(detailsOf(before), detailsOf(after))) return;
   const { id, startsAt, endsAt } = after;
   const moved = isMove(before, after);
-  const bookings = await liveBookings(tx, id);
+  const bookings = await bookingsHoldingSpots(tx, id);
   await bookingsOf(tx, id)
     .set({ ...detailsOf(after), sessionMoved: moved ? 1 : undefined })
     .execute();
@@ -56,7 +56,7 @@ export function cancelSession(gym: Gym, id: string): Promise<{ cancelledBookings
     if (session.status === 'cancelled') return { cancelledBookings: 0 };
     if (session.endsAt <= gym.now()) throw new Refusal('session_closed', 'This session has ended.');
 
-    const bookings = await liveBookings(tx, id);
+    const bookings = await bookingsHoldingSpots(tx, id);
     await bookingsOf(tx, id).where('status', '<>', 'cancelled').set({ cancelledByGym: 1 }).execute();
     for (const booking of bookings) {
       const extended = await extendPass(gym, tx, booking, DAYS_TO_REBOOK);
