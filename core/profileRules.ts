@@ -52,3 +52,6 @@ export function checkBirthDate(typed: string, today: GymDate): Checked<GymDate> 
   }
   return ageOn(value, today) < MINIMUM_AGE ? { problem: 'too_young' } : { value };
 }
+
+export const fullName = ({ firstName, lastName }: { firstName: string; lastName: string }): string =>
+  `${firstName} ${lastName}`;

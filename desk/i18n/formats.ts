@@ -1,5 +1,4 @@
 import type { GymDate, Instant } from '../../core/api/catalog.ts';
-import type { DeskMember } from '../../core/api/desk.ts';
 import { gymClockAt, gymDateAt } from '../../core/gymTime.ts';
 import { language, timeZone } from './language.ts';
 
@@ -31,9 +30,6 @@ export const asTyped = (date: GymDate) => date.split('-').reverse().join('/');
 
 export const formatPrice = (cents: number) =>
   (cents / 100).toLocaleString(region(), { style: 'currency', currency: 'EUR' });
-
-export const fullName = ({ firstName, lastName }: Pick<DeskMember, 'firstName' | 'lastName'>) =>
-  `${firstName} ${lastName}`;
 
 /** Leaves out those that do not apply. */
 export const listFacts = (...facts: (string | false | null | undefined)[]): string[] =>

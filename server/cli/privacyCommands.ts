@@ -1,3 +1,4 @@
+import { fullName } from '../../core/profileRules.ts';
 import { describeConsequences } from '../capabilities/deletion/consequences.ts';
 import {
   enterRequest,
@@ -5,7 +6,7 @@ import {
   previewForStaff,
   withdrawRequest,
 } from '../capabilities/deletion/staffActions.ts';
-import { fullName, type Member } from '../capabilities/members/members.ts';
+import type { Member } from '../capabilities/members/members.ts';
 import type { Gym } from '../platform/gym/gym.ts';
 import { namedMember } from './namedMember.ts';
 import { counted, wallClock } from './output.ts';

@@ -1,3 +1,4 @@
+import { fullName } from '@core/profileRules';
 import type { QueryStates } from '../types/queries';
 import { createAccessSecret } from './accessSecret';
 import type { BillingService } from './billing';
@@ -47,7 +48,7 @@ export function createMemberServices({
   });
   queries.states.subscribe(() => {
     const me = queries.dataOf('me');
-    if (me) accessSecret.rememberName(`${me.firstName} ${me.lastName}`);
+    if (me) accessSecret.rememberName(fullName(me));
   });
 
   return {

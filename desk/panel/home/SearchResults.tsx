@@ -1,8 +1,9 @@
 import { MEMBERS_LISTED, type DeskMember } from '../../../core/api/desk.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import { foldForSearch } from '../../../core/searchText.ts';
 import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatDate, fullName, joinFacts } from '../../i18n/formats.ts';
+import { formatDate, joinFacts } from '../../i18n/formats.ts';
 import { Loaded } from '../parts/Loaded.tsx';
 import { MemberPills } from '../parts/MemberPills.tsx';
 import { Pill, Row, RowList } from '../parts/Rows.tsx';

@@ -1,14 +1,8 @@
 import { bookingOutcome } from '../../../core/bookingRules.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import { ActionButton, ConfirmButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import {
-  formatDate,
-  formatHours,
-  formatMoment,
-  formatTime,
-  fullName,
-  joinFacts,
-} from '../../i18n/formats.ts';
+import { formatDate, formatHours, formatMoment, formatTime, joinFacts } from '../../i18n/formats.ts';
 import { changeMember, withdrawDeletion } from '../api.ts';
 import { Pill, Row, RowList } from '../parts/Rows.tsx';
 import { words } from '../wording.ts';

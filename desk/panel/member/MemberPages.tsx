@@ -1,9 +1,9 @@
 import { useSignal } from '@preact/signals';
 import type { MemberFile } from '../../../core/api/desk.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import { UnreachableError } from '../../api/client.ts';
 import { useReception } from '../../components/receptionContext.ts';
 import { memberPath } from '../api.ts';
-import { fullName } from '../../i18n/formats.ts';
 import { Loaded } from '../parts/Loaded.tsx';
 import { View } from '../parts/View.tsx';
 import { useAction } from '../useAction.ts';

@@ -1,7 +1,8 @@
 import type { Invoice, Order } from '../../../core/api/shop.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import { ActionButton, ConfirmButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatDay, formatMoment, formatPrice, fullName, joinFacts } from '../../i18n/formats.ts';
+import { formatDay, formatMoment, formatPrice, joinFacts } from '../../i18n/formats.ts';
 import { confirmOrder, dropOrder, fetchInvoice } from '../api.ts';
 import { Row, RowList } from '../parts/Rows.tsx';
 import { saveFile } from '../saveFile.ts';

@@ -1,9 +1,10 @@
 import { useSignal } from '@preact/signals';
 import type { Product } from '../../../core/api/catalog.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import { RefusedError } from '../../api/client.ts';
 import { ActionButton } from '../../components/ActionButton.tsx';
 import { useReception } from '../../components/receptionContext.ts';
-import { formatPrice, fullName, joinFacts } from '../../i18n/formats.ts';
+import { formatPrice, joinFacts } from '../../i18n/formats.ts';
 import { sell } from '../api.ts';
 import { Form } from '../parts/Form.tsx';
 import { Loaded } from '../parts/Loaded.tsx';

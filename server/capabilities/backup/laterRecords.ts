@@ -1,9 +1,9 @@
+import { fullName } from '../../../core/profileRules.ts';
 import { readCounter } from '../../platform/db/counters.ts';
 import { inChunks } from '../../platform/db/inChunks.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
 import { CLOCK_SEEN } from '../../platform/gym/clockWatch.ts';
-import { fullName } from '../members/members.ts';
 
 /** What the database that is being replaced holds beyond the backup. */
 export interface LaterRecords {

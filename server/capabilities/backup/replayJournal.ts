@@ -1,4 +1,5 @@
 import { sql } from 'kysely';
+import { fullName } from '../../../core/profileRules.ts';
 import { requireCompaction } from '../../platform/db/compactionDebt.ts';
 import { readCounter, setCounter } from '../../platform/db/counters.ts';
 import { inChunks } from '../../platform/db/inChunks.ts';
@@ -9,7 +10,6 @@ import { numberOf, readJournal } from '../../platform/journal/journalLines.ts';
 import { Postponed } from '../../platform/util/postponed.ts';
 import { compactionJob } from '../deletion/compaction.ts';
 import { eraseMember } from '../deletion/erasure.ts';
-import { fullName } from '../members/members.ts';
 import { invoiceCounter } from '../shop/invoices.ts';
 import { appliedUpTo, markApplied, type CheckedJournal } from './journalCheck.ts';
 import { latestOfEach } from './journalSummary.ts';

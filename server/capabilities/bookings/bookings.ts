@@ -2,6 +2,7 @@ import type { InferResult } from 'kysely';
 import { HISTORY_PAGE_SIZE, type Booking, type SessionBooking } from '../../../core/api/bookings.ts';
 import { isUpcoming } from '../../../core/bookingRules.ts';
 import { instantOrNull, toInstant } from '../../../core/gymTime.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
@@ -9,7 +10,6 @@ import type { Gym } from '../../platform/gym/gym.ts';
 import { instantInput } from '../../platform/http/schemas.ts';
 import { orNotFound } from '../../platform/util/refusal.ts';
 import { LONGEST_SESSION } from '../catalogue/schemas.ts';
-import { fullName } from '../members/members.ts';
 
 const bookingsWithNames = (db: Db) =>
   db

@@ -1,11 +1,11 @@
 import type { NewMemberDetails } from '../../../core/api/desk.ts';
 import { DEFAULT_LOCALE } from '../../../core/api/member.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { createOnce } from '../../platform/http/idempotency.ts';
 import { Refusal } from '../../platform/util/refusal.ts';
 import {
-  fullName,
   insertMember,
   lockMember,
   lockMemberByEmail,

@@ -1,5 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 import type { MemberChanges, StaffChangeKind } from '../../../core/api/desk.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { addressChanged } from '../../platform/journal/addressChanged.ts';
 import type { JournalTx } from '../../platform/journal/journal.ts';
@@ -11,7 +12,6 @@ import {
   addressKeyOf,
   findMember,
   findMemberByEmail,
-  fullName,
   isBarred,
   lockMember,
   refuseIfFrozen,

@@ -1,6 +1,6 @@
 import type { OrderStatus } from '../../../core/api/shop.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
-import { fullName } from '../members/members.ts';
 import { toOrder } from '../shop/orders.ts';
 
 export const ORDERS_LISTED = 1000;

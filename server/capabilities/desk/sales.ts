@@ -1,5 +1,6 @@
 import type { DeskSale, SaleOutcome, StaffChangeKind } from '../../../core/api/desk.ts';
 import type { Order } from '../../../core/api/shop.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { createOnce } from '../../platform/http/idempotency.ts';
@@ -8,7 +9,7 @@ import { queueMail } from '../../platform/mail/outbox.ts';
 import { renderMessage } from '../../platform/mail/renderMessage.ts';
 import { orNotFound, Refusal } from '../../platform/util/refusal.ts';
 import { productOnSale } from '../catalogue/products.ts';
-import { fullName, refuseIfFrozen, type Member } from '../members/members.ts';
+import { refuseIfFrozen, type Member } from '../members/members.ts';
 import { recordStaffChange, type ChangedBy, type StaffRequest } from '../members/staffChanges.ts';
 import {
   createOrder,

@@ -1,8 +1,8 @@
 import type { SessionToday } from '../../../core/api/desk.ts';
 import { instantOrNull, toInstant } from '../../../core/gymTime.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { boundsOf } from '../catalogue/sessions.ts';
-import { fullName } from '../members/members.ts';
 
 /** Today's sessions, with who holds a spot and who has come in. */
 export async function sessionsToday(gym: Gym): Promise<SessionToday[]> {

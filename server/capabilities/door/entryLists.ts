@@ -1,12 +1,12 @@
 import { ENTRIES_PAGE_SIZE, type Arrival } from '../../../core/api/door.ts';
 import { instantOrNull, toInstant } from '../../../core/gymTime.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { MAX_ROWS_LISTED, withinRowLimit, type Period } from '../../platform/http/schemas.ts';
 import { orNotFound } from '../../platform/util/refusal.ts';
 import { boundsOf } from '../catalogue/sessions.ts';
 import { entriesWithPass, readSerial, toMemberEntry } from '../entitlements/entryLines.ts';
-import { fullName } from '../members/members.ts';
 
 /** Every scan of a period, oldest first. */
 export async function listEntries(gym: Gym, period: Period) {

@@ -1,12 +1,12 @@
 import { sql, type Insertable } from 'kysely';
 import type { DoorAnswer, DoorDetails } from '../../../core/api/door.ts';
 import { toInstant } from '../../../core/gymTime.ts';
-import { isMinor } from '../../../core/profileRules.ts';
+import { fullName, isMinor } from '../../../core/profileRules.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row, Tables } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
-import { fullName, type Member } from '../members/members.ts';
+import type { Member } from '../members/members.ts';
 
 type LoggedEntry = Omit<Row<'entries'>, 'reversedAt'>;
 type NewEntry = Omit<LoggedEntry, 'id'>;

@@ -2,14 +2,14 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { RECORDED_SCAN_HOURS, type DoorList, type DoorListMember } from '../../../core/api/door.ts';
 import { SPOT_HOLDING_STATUSES } from '../../../core/bookingRules.ts';
 import { DAY, gymDateAt, HOUR, MINUTE, toInstant } from '../../../core/gymTime.ts';
-import { isMinor } from '../../../core/profileRules.ts';
+import { fullName, isMinor } from '../../../core/profileRules.ts';
 import { prepared } from '../../platform/db/prepared.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import { toBookingFacts } from '../bookings/bookings.ts';
 import { LONGEST_SESSION } from '../catalogue/schemas.ts';
-import { fullName, isBarred } from '../members/members.ts';
+import { isBarred } from '../members/members.ts';
 import { admissionReach, toDoorEntitlement, toPastAdmissions, waitingOrders } from './doorFacts.ts';
 
 /** Few enough that reading them holds up a scan for under a millisecond. */

@@ -16,9 +16,6 @@ export type Member = Row<'members'>;
 /** Each topic's switch in the members table. */
 export const TOPIC_COLUMNS = { news: 'wantsNews', classes: 'wantsClasses', events: 'wantsEvents' } as const;
 
-export const fullName = (member: Pick<Member, 'firstName' | 'lastName'>): string =>
-  `${member.firstName} ${member.lastName}`;
-
 /** What two records of one person have in common, however the name was typed. */
 export const personKey = (person: Pick<Member, 'firstName' | 'lastName' | 'birthDate'>): string =>
   [foldForSearch(person.lastName), foldForSearch(person.firstName), person.birthDate].join('/');

@@ -1,12 +1,13 @@
 import type { GymDate } from '../../../core/api/catalog.ts';
 import type { Invoice, InvoiceKind } from '../../../core/api/shop.ts';
+import { fullName } from '../../../core/profileRules.ts';
 import { nextCount } from '../../platform/db/counters.ts';
 import type { Db } from '../../platform/db/store.ts';
 import type { Row } from '../../platform/db/tables.ts';
 import type { Gym } from '../../platform/gym/gym.ts';
 import type { JournalTx } from '../../platform/journal/journal.ts';
 import { newId } from '../../platform/util/ids.ts';
-import { fullName, type Member } from '../members/members.ts';
+import type { Member } from '../members/members.ts';
 
 export type InvoiceRow = Row<'invoices'>;
 

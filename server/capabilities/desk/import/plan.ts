@@ -1,8 +1,9 @@
 import { hash } from 'node:crypto';
+import { fullName } from '../../../../core/profileRules.ts';
 import type { Row } from '../../../platform/db/tables.ts';
 import type { Gym } from '../../../platform/gym/gym.ts';
 import { newEntitlementRow } from '../../entitlements/entitlements.ts';
-import { fullName, newMemberRow, type Member } from '../../members/members.ts';
+import { newMemberRow, type Member } from '../../members/members.ts';
 import { marksOf } from './marks.ts';
 import type { Person, Remark } from './people.ts';
 import { recognise, type Existing, type KnownMember } from './recognise.ts';
